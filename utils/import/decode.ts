@@ -7,8 +7,24 @@ const includeEncodings = [
   ...['windows-1250', 'windows-1251', 'windows-1252', 'GB18030', 'SHIFT_JIS'],
 ];
 
-export function decode(bytes: Uint8Array): string {
+/** An encoding that is at least this likely, against the likeliest, may be the right one. */
+const CLOSE = 0.65;
+
+export interface Spelling {
+  encoding: string;
+  text: string;
+}
+
+/** The likeliest first. There are several where a file has too few accents to tell its code page by. */
+export function decode(bytes: Uint8Array): [Spelling, ...Spelling[]] {
   // The whole file is looked at, since its only accent may be in the last row.
-  const { encoding } = chardet.detect(bytes, { includeEncodings, maxBytes: bytes.length + 1 });
-  return legacyHookDecode(bytes, encoding?.replace('16-le', '16le'));
+  const found = chardet.detectAll(bytes, {
+    includeEncodings,
+    maxBytes: bytes.length + 1,
+    ignoreThreshold: true,
+  });
+  return found
+    .filter(({ confidence }) => confidence >= CLOSE * (found[0]?.confidence ?? 0))
+    .map(({ encoding }) => (encoding ?? 'utf-8').toLowerCase().replace('16-le', '16le'))
+    .map((encoding) => ({ encoding, text: legacyHookDecode(bytes, encoding) })) as [Spelling, ...Spelling[]];
 }

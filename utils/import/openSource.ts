@@ -2,16 +2,20 @@ import { Refusal } from '../model/errors';
 import { LIMITS } from '../model/limits';
 import { checkEntryCount, splitEntries, type Calendar } from './calendar/splitEntries';
 import { unfold } from './calendar/unfold';
-import { decode } from './decode';
+import { decode, type Spelling } from './decode';
 import type { Pace } from './reading';
 import { checkRowCount, readDelimited } from './sheet/readDelimited';
 import { readWorkbook } from './sheet/readWorkbook';
 import type { Table } from './sheet/table';
 
-export type Source =
+export type Source = (
   | { kind: 'calendar'; calendar: Calendar }
   | { kind: 'cards'; text: string }
-  | { kind: 'sheet'; tables: Table[] };
+  | { kind: 'sheet'; tables: Table[] }
+) & {
+  /** Where a file's bytes could spell several texts. The first is the one that was opened. */
+  spellings?: Spelling[];
+};
 
 const CALENDAR = /^\s*BEGIN:V(CALENDAR|EVENT)\b/i;
 const CARDS = /^\s*BEGIN:VCARD\b/i;
@@ -49,5 +53,6 @@ export async function openFile(bytes: Uint8Array, pace: Pace): Promise<Source> {
   const isFolded = isCalendar || CARDS.test(head);
   if (isCalendar) checkEntryCount(bytes);
   if (!isFolded) checkRowCount(bytes);
-  return openText(decode(isFolded ? unfold(bytes) : bytes), pace);
+  const spellings = decode(isFolded ? unfold(bytes) : bytes);
+  return { ...(await openText(spellings[0].text, pace)), ...(spellings.length > 1 && { spellings }) };
 }

@@ -17,13 +17,15 @@ export const ANSWERS = {
   dated: ['yes', 'no'],
   /** Answered with a column's name. */
   title: [],
+  /** Answered with an encoding, such as windows-1252. */
+  accents: [],
 } as const;
 
 export type Topic = keyof typeof ANSWERS;
 
 export const TOPICS = Object.keys(ANSWERS) as Topic[];
 
-type Answer<T extends Topic> = T extends 'title' ? string : (typeof ANSWERS)[T][number];
+type Answer<T extends Topic> = T extends 'title' | 'accents' ? string : (typeof ANSWERS)[T][number];
 
 /** By a question's `key`, or by its topic for all questions on it. */
 export type Answers = Readonly<Record<string, string>>;

@@ -1,6 +1,7 @@
 import { Refusal } from '../model/errors';
 import { eventDays, type EventDays, type EventSpan } from '../time/eventDays';
 import { readCalendar } from './calendar/readCalendar';
+import { judgeAccents } from './judge/accents';
 import { judgeEndColumn } from './judge/lengths';
 import { moveBlocks, shiftToEvent } from './moveDays';
 import type { Source } from './openSource';
@@ -123,13 +124,14 @@ function judgeMapping({ table, layout }: Tab, recalled: Recalled, questions: Que
 
 /** What the preview and check-timeline show. `recall` supplies the columns that were chosen last time. */
 export async function readSource(
-  source: Source,
+  opened: Source,
   event: EventSpan,
   choices: ReadChoices,
   pace: Pace,
   recall: (layout: Layout) => Recalled = () => new Map(),
 ): Promise<TimelineReading> {
   const questions = new Questions(choices.answers);
+  const source = await judgeAccents(opened, questions, pace);
   if (source.kind === 'cards')
     throw new Refusal('file_type', 'These are contact cards. Import them under Contacts.');
   if (source.kind === 'calendar') {

@@ -15,8 +15,9 @@ function valuesOf(name: string, rest: string): string[] {
   const colon = rest.replace(/"[^"]*"/g, (quoted) => ' '.repeat(quoted.length)).indexOf(':');
   let value = rest.slice(colon + 1);
   if (/QUOTED-PRINTABLE/i.test(rest.slice(0, colon)))
-    value = value.replace(/(=[\dA-F]{2})+/gi, (run) =>
-      decode(Uint8Array.from(run.slice(1).split('='), (hex) => parseInt(hex, 16))),
+    value = value.replace(
+      /(=[\dA-F]{2})+/gi,
+      (run) => decode(Uint8Array.from(run.slice(1).split('='), (hex) => parseInt(hex, 16)))[0].text,
     );
   const [, , , ...values] = ICAL.parse.property(`${name}:${value}`, ICAL.design.vcard3) as unknown[];
   return values.flat(2).map((part) => String(part).trim());

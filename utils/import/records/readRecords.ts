@@ -1,6 +1,7 @@
 import { Refusal } from '../../model/errors';
 import { LIMITS } from '../../model/limits';
 import { eventDays, type EventSpan } from '../../time/eventDays';
+import { judgeAccents } from '../judge/accents';
 import { judgeDateOrder } from '../judge/dateOrder';
 import type { Source } from '../openSource';
 import { Questions } from '../questions';
@@ -49,12 +50,14 @@ function textReader(kind: ListKind, { columns }: Layout, mapping: Mapping): (row
 
 /** Reads a list of contacts or tasks from the same files as a run sheet. */
 export async function readRecords(
-  source: Source,
+  opened: Source,
   kind: ListKind,
   span: EventSpan,
   choices: RecordChoices,
   pace: Pace,
 ): Promise<SourceReading<RecordRow>> {
+  const questions = new Questions(choices.answers);
+  const source = await judgeAccents(opened, questions, pace);
   const { tables, worksheets } = filledTables(await tablesOf(source, kind, pace), choices.worksheet);
   const worth = ({ mapping, guessed }: Layout) => new Set(mapping.filter(Boolean)).size - guessed.length / 2;
   const [best] = tables
@@ -63,7 +66,6 @@ export async function readRecords(
   const { table, layout } = best as { table: Table; layout: Layout };
   const mapping = choices.mapping ?? layout.mapping;
   const mainAt = NAMING[kind].map((field) => mapping.indexOf(field)).find((at) => at >= 0);
-  const questions = new Questions(choices.answers);
   const reading: Reading<RecordRow> = { rows: [], errors: [], skipped: [] };
 
   const [textOf, idOf, event] = [textReader(kind, layout, mapping), rowNamer(), eventDays(span)];
