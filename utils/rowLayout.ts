@@ -1,7 +1,8 @@
 /** Where each row of a list is. Heights are known in advance, so a jump lands exactly, however slow the device. */
 export class RowLayout<Row extends { id: string }> {
   private readonly tops = [0];
-  private indexes: Map<string, number> | undefined;
+  /** Only those that were asked for, which are a handful of thousands. */
+  private readonly indexes = new Map<string, number>();
 
   constructor(
     readonly rows: readonly Row[],
@@ -22,8 +23,13 @@ export class RowLayout<Row extends { id: string }> {
 
   indexOf(id: string | undefined): number | undefined {
     if (id === undefined) return undefined;
-    this.indexes ??= new Map(this.rows.map((row, index) => [row.id, index]));
-    return this.indexes.get(id);
+    const index = this.indexes.get(id) ?? this.rows.findIndex((row) => row.id === id);
+    this.indexes.set(id, index);
+    return index < 0 ? undefined : index;
+  }
+
+  indexesOf(ids: ReadonlySet<string>): number[] {
+    return ids.size > 0 ? [...this.rows.keys()].filter((index) => ids.has((this.rows[index] as Row).id)) : [];
   }
 
   /** The row that covers `y`, or the nearest one. */

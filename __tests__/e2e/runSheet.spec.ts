@@ -165,6 +165,29 @@ test('cells are edited in place with Tab, Enter and the arrows, and what cannot 
     .toEqual(['17:45-18:45 Cocktails', '18:45-20:15 Dinner']);
 });
 
+test('a cell holds what was typed from the instant that it is left', async ({ server, device }) => {
+  const world = await eventWith(server, EVENING);
+  const page = await device(world.owner, world.timeline);
+  await row(page, 'Dinner').click();
+  await page.keyboard.type('Supper');
+  // Both keys come before the next frame, as they do when a slow tablet catches up with a typist.
+  const seen = await page.getByRole('table').evaluate(async (table) => {
+    async function press(key) {
+      document.activeElement.dispatchEvent(new KeyboardEvent('keydown', { key, bubbles: true }));
+      for (let turn = 0; turn < 5; turn++) await Promise.resolve();
+    }
+    await press('ArrowDown');
+    const left = table.textContent;
+    await press('ArrowUp');
+    return { left, reopened: document.activeElement.value };
+  });
+  expect(seen.left).toContain('Supper');
+  expect(seen.left).not.toContain('Dinner');
+  expect(seen.reopened).toBe('Supper');
+  await page.keyboard.type('Feast\n');
+  await expect.poll(async () => (await world.saved())[1]).toBe('19:00-20:30 Feast');
+});
+
 test('a cell that someone else changed meanwhile is not overwritten without a word', async ({
   server,
   device,

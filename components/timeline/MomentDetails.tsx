@@ -9,7 +9,7 @@ import {
   mdiPinOutline,
   mdiStarOutline,
 } from '@mdi/js';
-import type { ReactNode } from 'react';
+import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 import { useCanEdit } from '../../hooks/book/useBook';
 import { usePeople } from '../../hooks/people/useMembers';
@@ -44,7 +44,7 @@ function Clashes({ moment }: { moment: Moment }) {
 }
 
 /** All that a moment holds: in a pane beside the table, or in a sheet. */
-export function MomentDetails({ moment, tools }: { moment: Moment; tools?: ReactNode }) {
+export function MomentDetails({ moment }: { moment: Moment }) {
   const format = useTimeFormat();
   const canEdit = useCanEdit('timeline');
   const { venue, place, people } = useMomentDetail(moment);
@@ -53,7 +53,6 @@ export function MomentDetails({ moment, tools }: { moment: Moment; tools?: React
   const filled = useColumns().filter(({ id }) => cells[id]);
   return (
     <>
-      {tools}
       <Column gap={8}>
         <Fact
           icon={mdiClockOutline}
@@ -90,18 +89,16 @@ export function MomentDetails({ moment, tools }: { moment: Moment; tools?: React
   );
 }
 
-export function MomentButtons({
-  moment,
-  isNarrow,
-  onOpen,
-}: {
-  moment: Moment;
+interface ButtonProps {
+  allDay: boolean;
   isNarrow?: boolean;
   onOpen(sheet: 'late' | 'edit'): void;
-}) {
+}
+
+export const MomentButtons = memo(function MomentButtons({ allDay, isNarrow, onOpen }: ButtonProps) {
   return (
     <Line wrap>
-      {!moment.allDay && (
+      {!allDay && (
         <Button
           icon={isNarrow ? undefined : mdiClockFast}
           label="Late from here"
@@ -118,6 +115,6 @@ export function MomentButtons({
       />
     </Line>
   );
-}
+});
 
 const styles = StyleSheet.create({ button: { flexGrow: 1, paddingHorizontal: 12 } });

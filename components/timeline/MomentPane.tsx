@@ -1,8 +1,9 @@
 import { mdiClose } from '@mdi/js';
-import { memo } from 'react';
+import { memo, useDeferredValue } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useCanEdit } from '../../hooks/book/useBook';
 import { useGo } from '../../hooks/shell/useGo';
+import { useStable } from '../../hooks/ui/useStable';
 import type { Moment } from '../../utils/model/records';
 import { IconButton } from '../ui/controls/Button';
 import { Text } from '../ui/display/Text';
@@ -18,31 +19,38 @@ interface Props {
   onSelect(id: string | undefined): void;
 }
 
+const Details = memo(MomentDetails);
+
+const Heading = memo(function Heading({ title, onSelect }: { title: string } & Pick<Props, 'onSelect'>) {
+  return (
+    <Line gap={0} style={styles.header}>
+      <Text kind="strong" role="heading" aria-level={2} numberOfLines={4} selectable style={styles.title}>
+        {title}
+      </Text>
+      <IconButton label="Close" icon={mdiClose} tone="muted" onPress={() => onSelect(undefined)} />
+    </Line>
+  );
+});
+
 /** The selected moment, beside the table. */
 export const MomentPane = memo(function MomentPane({ moment, isBelow, onSelect }: Props) {
   const canEdit = useCanEdit('timeline');
   const go = useGo();
-  const tools = canEdit && <MomentTools moment={moment} onShow={onSelect} />;
+  // The table's cursor moves first, and the words here follow. The buttons never lag.
+  const described = useDeferredValue(moment);
+  const { open } = useStable({ open: (sheet: string) => go.sheet('timeline', sheet, moment.id) });
   return (
     <Card role="complementary" aria-label="Details" style={isBelow ? styles.below : styles.beside}>
-      <Line gap={0} style={styles.header}>
-        <Text kind="strong" role="heading" aria-level={2} numberOfLines={4} selectable style={styles.title}>
-          {moment.title}
-        </Text>
-        <IconButton label="Close" icon={mdiClose} tone="muted" onPress={() => onSelect(undefined)} />
-      </Line>
+      <Heading title={described.title} onSelect={onSelect} />
       <ScrollView tabIndex={0} keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
-        <MomentDetails moment={moment} tools={tools} />
+        {canEdit && <MomentTools moment={moment} onShow={onSelect} />}
+        <Details moment={described} />
       </ScrollView>
       {canEdit && (
         <>
           <Divider />
           <View style={styles.footer}>
-            <MomentButtons
-              moment={moment}
-              isNarrow
-              onOpen={(sheet) => go.sheet('timeline', sheet, moment.id)}
-            />
+            <MomentButtons allDay={moment.allDay} isNarrow onOpen={open} />
           </View>
         </>
       )}

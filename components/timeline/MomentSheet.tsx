@@ -27,12 +27,13 @@ export function MomentSheet({ id }: { id?: string }) {
           <UndoButton />
         </Line>
       )}
-      <MomentButtons moment={moment} onOpen={(sheet) => go.swapSheet('timeline', sheet, id)} />
+      <MomentButtons allDay={moment.allDay} onOpen={(sheet) => go.swapSheet('timeline', sheet, id)} />
     </>
   );
   return (
     <Sheet title={moment.title} footer={footer}>
-      <MomentDetails moment={moment} tools={canEdit && <MomentTools moment={moment} />} />
+      {canEdit && <MomentTools moment={moment} />}
+      <MomentDetails moment={moment} />
     </Sheet>
   );
 }

@@ -1,5 +1,5 @@
 import { mdiArrowDown, mdiArrowUp, mdiCrosshairsGps } from '@mdi/js';
-import { useEffect, useEffectEvent } from 'react';
+import { useEffect, useEffectEvent, useMemo } from 'react';
 import { StyleSheet } from 'react-native';
 import { useIsPending } from '../../hooks/book/useChange';
 import type { Selection } from '../../hooks/timeline/useSelection';
@@ -17,7 +17,7 @@ import { Line } from '../ui/layout/layout';
 export function Pointers({ scroll, selection }: { scroll: RowScroll<TimelineRow>; selection: Selection }) {
   const { layout, topIndex, isInSight, isAway, follow } = scroll;
   const fresh = useNewRows(useTimeline().moments);
-  const indexes = [...fresh.ids].flatMap((id) => layout.indexOf(id) ?? []);
+  const indexes = useMemo(() => layout.indexesOf(fresh.ids), [layout, fresh.ids]);
   const idsAt = (some: number[]) => some.map((index) => (layout.rows[index] as Moment).id);
   fresh.seen(idsAt(indexes.filter(isInSight)));
   const [index] = indexes;

@@ -1,5 +1,4 @@
 import { useMemo } from 'react';
-import { useShallow } from 'zustand/react/shallow';
 import { useCanEdit } from '../../hooks/book/useBook';
 import type { RowsProps } from '../../hooks/timeline/useLiveRows';
 import { useLayout } from '../../hooks/ui/useLayout';
@@ -24,8 +23,7 @@ export function RunSheet({ width, leastWidth, ...rows }: Props) {
   const isNarrow = useLayout() === 'stack';
   // Other filters are another list, which starts at now or at its top.
   const filters = `${shown.track} ${shown.query?.trim() ?? ''}`;
-  const { track, setTrack } = shown;
-  const tracks = useShallow((same: string[]) => same)(shown.tracks);
+  const { tracks, track, setTrack } = shown;
   const filter = useMemo(
     () => <TrackChooser shown={{ tracks, track, setTrack }} quiet />,
     [tracks, track, setTrack],

@@ -1,5 +1,4 @@
-import { mdiMagnify } from '@mdi/js';
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
 import { KeyboardAvoidingView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useGo } from '../../hooks/shell/useGo';
@@ -11,19 +10,20 @@ import { useTimeline } from '../../hooks/timeline/useTimeline';
 import { useTimelineActions } from '../../hooks/timeline/useTimelineActions';
 import { useLayout } from '../../hooks/ui/useLayout';
 import { useStable } from '../../hooks/ui/useStable';
-import { IconButton } from '../ui/controls/Button';
-import { Column, Line } from '../ui/layout/layout';
+import { Column } from '../ui/layout/layout';
 import { OUT_OF_SIGHT } from '../ui/layout/outOfSight';
 import { DENSE_PADDING, Page } from '../ui/layout/Page';
-import { DayChooser, SEGMENT_WIDTH, TrackChooser, ViewChooser, type ViewName } from './choosers';
+import type { ViewName } from './choosers';
 import { EventClock } from './EventClock';
 import { ExportMenu } from './import/ExportMenu';
 import { MomentPane, PANE_WIDTH } from './MomentPane';
 import { RunSheet } from './RunSheet';
 import { SearchBar } from './SearchBar';
 import { StatusLine } from './status/StatusLine';
+import { Toolbar } from './Toolbar';
 import { RoomsView } from './views/RoomsView';
 
+const CLOCK = <EventClock />;
 const GAP = 8;
 /** The title and an editor's buttons. */
 const HEADER_WIDTH = 470;
@@ -50,54 +50,33 @@ export function TimelineScreen() {
   const hasRooms = tracks.length > 1;
   const isRooms = wantsRooms && hasRooms && !selection.ticked;
 
-  const header = useTimelineActions(isRooms ? null : track, {
+  const on = useStable({
     export: () => setExporting(true),
     selectSeveral: () => selection.setTicked(new Set()),
-  });
-  const { open, select } = useStable({
     select: selection.select,
     open: (id: string) => (isNarrow ? go.sheet('timeline', 'moment', id) : selection.open(id)),
+    day(chosen: string) {
+      setDay(chosen);
+      selection.jumpTo(chosen);
+    },
+    track: shown.setTrack,
+    view(view: ViewName) {
+      if (view === 'stage') return go.sheet('timeline', 'stage', track ?? undefined);
+      setRooms(view === 'rooms');
+      if (view === 'rooms') shown.setTrack(null);
+    },
+    search: () => shown.setQuery(shown.query === null ? '' : null),
   });
-  function jumpTo(chosen: string): void {
-    setDay(chosen);
-    selection.jumpTo(chosen);
-  }
-  function showView(view: ViewName): void {
-    if (view === 'stage') return go.sheet('timeline', 'stage', track ?? undefined);
-    setRooms(view === 'rooms');
-    if (view === 'rooms') shown.setTrack(null);
-  }
+  const { open, select } = on;
+  const header = useTimelineActions(isRooms ? null : track, on);
 
   const besideTitle = width / fontScale - HEADER_WIDTH;
   const isInHeader = besideTitle >= MENUS_WIDTH;
-  const spare = (isInHeader ? besideTitle : width / fontScale) / SEGMENT_WIDTH;
-  const views = hasRooms ? 3 : 2;
-  const tools = hasMoments && (
-    <Line gap={isNarrow ? 6 : GAP} style={isInHeader && styles.inHeader}>
-      {days.length > 1 && (
-        <DayChooser
-          days={days}
-          value={day}
-          isSpread={!isNarrow && spare >= days.length + views + 0.2}
-          onChange={jumpTo}
-        />
-      )}
-      {isNarrow && !isRooms && <TrackChooser shown={shown} />}
-      <ViewChooser
-        rows={isNarrow ? 'List' : 'Table'}
-        hasRooms={hasRooms}
-        value={isRooms ? 'rooms' : 'rows'}
-        isSpread={!isNarrow && spare >= views + 1.5}
-        onChange={showView}
-      />
-      <View style={styles.search}>
-        <IconButton
-          label="Search"
-          icon={mdiMagnify}
-          onPress={() => shown.setQuery(shown.query === null ? '' : null)}
-        />
-      </View>
-    </Line>
+  const room = isInHeader ? besideTitle : width / fontScale;
+  // The same element for as long as can be, so that choosing or adding a row leaves the header alone.
+  const tools = useMemo(
+    () => hasMoments && <Toolbar {...{ days, day, tracks, track, isRooms, isInHeader, room, on }} />,
+    [hasMoments, days, day, tracks, track, isRooms, isInHeader, room, on],
   );
   const details = !isNarrow && selection.hasDetails ? selection.moment : undefined;
   const isUpright = width - PANE_WIDTH < LEAST_TABLE && height > width;
@@ -105,7 +84,7 @@ export function TimelineScreen() {
 
   return (
     <KeyboardAvoidingView behavior="padding" keyboardVerticalOffset={top} style={styles.screen}>
-      <Page title="Timeline" subtitle={<EventClock />} dense tools={isInHeader && tools} {...header}>
+      <Page title="Timeline" subtitle={CLOCK} dense tools={isInHeader && tools} {...header}>
         {!isInHeader && tools}
         {shown.query !== null && <SearchBar shown={shown} />}
         <StatusLine moments={shown.onTrack} width={width} onOpen={open} />
@@ -141,8 +120,6 @@ export function TimelineScreen() {
 
 const styles = StyleSheet.create({
   screen: { flex: 1 },
-  inHeader: { flexGrow: 1 },
-  search: { marginLeft: 'auto' },
   panes: { flex: 1, minHeight: 0, gap: GAP },
   sideBySide: { flexDirection: 'row' },
 });

@@ -1,5 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import { startTransition, useEffect, useRef, useState } from 'react';
+import { isTyping } from '../../lib/work/typing';
 
 /** How long the screen must have been left alone before a section is drawn ahead. */
 const QUIET = 1000;
@@ -18,7 +19,7 @@ export function useDrawnSections<Pane>(wanted: Pane[], current: Pane) {
   useEffect(() => {
     if (!next || !isOnTop) return;
     const timer = setInterval(() => {
-      if (Date.now() < busyUntil.current) return;
+      if (Date.now() < busyUntil.current || isTyping()) return;
       clearInterval(timer);
       startTransition(() => setDrawn((before) => [...before, next]));
     }, BETWEEN_SECTIONS);

@@ -7,7 +7,7 @@ import { LEADING_COLUMNS, type TableColumn } from '../../utils/timeline/tableCol
 import type { RowLayout } from '../../utils/rowLayout';
 import { useCanEdit } from '../book/useBook';
 import { useLatestBook } from '../book/useChange';
-import { noteKey } from '../ui/betweenKeys';
+import { betweenKeys, noteKey } from '../ui/betweenKeys';
 import { useStable } from '../ui/useStable';
 import { useTimeFormat } from '../ui/useTimeFormat';
 import type { Selection } from './useSelection';
@@ -28,13 +28,17 @@ export interface KeyPress {
   altKey?: boolean;
 }
 
-interface Draft {
+export interface Draft {
   row: Moment;
   cell: TableColumn;
   /** What the cell held when the typing began. */
   seen: string;
   text: string;
 }
+
+/** Undefined for most rows, which then need no redrawing. */
+export const typedIn = (saving: readonly Draft[], id: string): readonly Draft[] | undefined =>
+  saving.some(({ row }) => row.id === id) ? saving.filter(({ row }) => row.id === id) : undefined;
 
 type Direction = [rows: number, columns: number];
 
@@ -64,6 +68,8 @@ export function useCellCursor({ layout, columns, selection, onChoose }: Table) {
   const [placed, setCursor] = useState<Cursor>();
   /** Kept out of state, so that a typed key redraws its own field and nothing else. */
   const draft = useRef<Draft>(undefined);
+  /** Each is shown as typed until the rows have caught up, or its cell would go back to the old text for an instant. */
+  const [saving, setSaving] = useState<readonly Draft[]>([]);
   const cursor = placed && placed.id === selection.id && !selection.ticked ? placed : undefined;
   const moment = selection.moment;
   const column = columns.find(({ key }) => key === cursor?.key);
@@ -91,7 +97,11 @@ export function useCellCursor({ layout, columns, selection, onChoose }: Table) {
           typed.seen = current;
           throw new Refusal('stale', `Someone else changed this to “${current}”. Press Enter to replace it.`);
         }
-        void steps.runOn(row, plan);
+        setSaving((others) => [...others, typed]);
+        steps.waitForPaint();
+        void steps
+          .runOn(row, plan)
+          .then(() => betweenKeys(() => setSaving((all) => all.filter((one) => one !== typed))));
       }
       draft.current = undefined;
       return true;
@@ -104,7 +114,9 @@ export function useCellCursor({ layout, columns, selection, onChoose }: Table) {
   function edit(row: Moment, cell: TableColumn, firstKey?: string): void {
     if (!canEdit) return;
     if (!isTyped(row, cell)) return onChoose(row, cell);
-    const seen = cellText(latestOf(row), cell, format);
+    const inBook = cellText(latestOf(row), cell, format);
+    const own = typedIn(saving, row.id)?.findLast((one) => one.cell.key === cell.key);
+    const seen = own?.seen === inBook ? own.text.trim() : inBook;
     draft.current = { row, cell, seen, text: firstKey ?? seen };
     setCursor({
       id: row.id,
@@ -189,7 +201,7 @@ export function useCellCursor({ layout, columns, selection, onChoose }: Table) {
   const isEditing = cursor?.editing !== undefined;
   useEffect(() => (isEditing ? cells.leave : undefined), [isEditing, cells]);
 
-  return { cursor, cells };
+  return { cursor, saving, cells };
 }
 
 export type Cells = ReturnType<typeof useCellCursor>['cells'];

@@ -3,9 +3,8 @@ import { shallow } from 'zustand/shallow';
 import type { Shown } from '../../lib/outbox/shownBooks';
 import { inPause, isTyping } from '../../lib/work/typing';
 import type { Book } from '../../utils/model/book';
-import type { Moment } from '../../utils/model/records';
 import { useServices } from '../auth/useServices';
-import { useBook, useEventId, useIsViewingAs, useRecord } from '../book/useBook';
+import { useBook, useEventId, useIsViewingAs } from '../book/useBook';
 import { betweenKeys } from '../ui/betweenKeys';
 
 interface Drawn {
@@ -55,10 +54,3 @@ export function useDrawnMoments(): Book['moments'] {
 
 /** By id: whether a change to a drawn moment waits on this device, or was refused. */
 export const useDrawnStates = (): Shown['states'] | undefined => useContext(DrawnTimeline)?.states;
-
-/** A row that has been typed into follows the book at once, or a cell would go back to its old text for an instant. */
-export function useAsTyped(drawn: Moment, isEditing: boolean): Moment {
-  const [wasEdited, setEdited] = useState(false);
-  if (isEditing && !wasEdited) setEdited(true);
-  return useRecord('moments', wasEdited ? drawn.id : undefined) ?? drawn;
-}

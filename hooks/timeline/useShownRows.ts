@@ -1,4 +1,5 @@
 import { useMemo, useState } from 'react';
+import { useShallow } from 'zustand/react/shallow';
 import type { EventInfo, Moment } from '../../utils/model/records';
 import { oncePer } from '../../utils/oncePer';
 import { addDays, daysBetween } from '../../utils/time/days';
@@ -21,9 +22,14 @@ const rowsIn = oncePer((moments: Moment[], event: EventInfo, wantsOpenDays: bool
   return rowsOf(moments, openDays, event.timeZone);
 });
 
+/** The same array until its items change. */
+const useSame = (list: string[]) => useShallow((same: string[]) => same)(list);
+
 /** The timeline as the track filter and the search leave it. A null `query` means that the search is closed. */
 export function useShownRows() {
-  const { moments: all, tracks } = useTimeline();
+  const timeline = useTimeline();
+  const all = timeline.moments;
+  const tracks = useSame(timeline.tracks);
   const event = useEvent();
   const canEdit = useCanEdit('timeline');
   const venues = useBook((book) => book.venues);
@@ -38,7 +44,8 @@ export function useShownRows() {
     () => (query === null ? onTrack : searchMoments(onTrack, query, venues, nameOf)),
     [onTrack, query, venues, nameOf],
   );
-  const { days, rows } = rowsIn(moments, event, canEdit && !isSearching);
+  const { rows, ...found } = rowsIn(moments, event, canEdit && !isSearching);
+  const days = useSame(found.days);
 
   return { moments, onTrack, rows, days, tracks, track, setTrack, query, setQuery, isSearching };
 }

@@ -1,5 +1,6 @@
 import { useMemo } from 'react';
 import { createStore, useStore } from 'zustand';
+import { nextPaint } from '../../lib/work/typing';
 import { keyedQueue } from '../../utils/keyedQueue';
 import { messageOf, Refusal } from '../../utils/model/errors';
 import type { Moment } from '../../utils/model/records';
@@ -79,8 +80,7 @@ export function useSteps() {
       say,
       run,
       /** The next step begins once the screen has answered the key that asked for it. */
-      waitForPaint: () =>
-        void inTurn(key, () => new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)))),
+      waitForPaint: () => void inTurn(key, nextPaint),
       /** For a step on one moment, which is planned on its latest version. */
       runOn: ({ id }: Pick<Moment, 'id'>, plan: (sheet: RunSheet, moment: Moment) => Step) =>
         run((sheet) => plan(sheet, momentIn(sheet, id))),

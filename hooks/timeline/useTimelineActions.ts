@@ -8,6 +8,7 @@ import {
   mdiTrayArrowDown,
   mdiTrayArrowUp,
 } from '@mdi/js';
+import { useMemo } from 'react';
 import { useCanEdit } from '../book/useBook';
 import { useGo } from '../shell/useGo';
 import { useOpenRunningLate } from '../showDay/useOpenRunningLate';
@@ -15,7 +16,7 @@ import { useLayout } from '../ui/useLayout';
 import { useKeepAwakeAction } from './useKeepAwakeAction';
 import { useTimeline } from './useTimeline';
 
-/** What the Timeline's header offers. */
+/** What the Timeline's header offers. Keep `on` stable. */
 export function useTimelineActions(track: string | null, on: { export(): void; selectSeveral(): void }) {
   const canEdit = useCanEdit('timeline');
   const hasTable = useLayout() !== 'stack';
@@ -23,35 +24,41 @@ export function useTimelineActions(track: string | null, on: { export(): void; s
   const go = useGo();
   const openRunningLate = useOpenRunningLate();
   const keepAwake = useKeepAwakeAction();
-  const sheet = (name: string) => () => go.sheet('timeline', name);
-  return {
-    primary: canEdit && { label: 'Add', icon: mdiPlus, onPress: sheet('edit') },
-    actions: [
-      canEdit &&
-        hasMoments && {
-          label: 'Running late',
-          icon: mdiClockFast,
-          onPress: () => openRunningLate({ track }),
+  return useMemo(() => {
+    const sheet = (name: string) => () => go.sheet('timeline', name);
+    return {
+      primary: canEdit && { label: 'Add', icon: mdiPlus, onPress: sheet('edit') },
+      actions: [
+        canEdit &&
+          hasMoments && {
+            label: 'Running late',
+            icon: mdiClockFast,
+            onPress: () => openRunningLate({ track }),
+          },
+      ],
+      rare: [
+        canEdit &&
+          hasMoments && {
+            label: 'Select several',
+            icon: mdiCheckboxMultipleOutline,
+            onPress: on.selectSeveral,
+          },
+        (canEdit || (hasTable && hasMoments)) && {
+          label: 'Columns',
+          icon: mdiTableColumn,
+          onPress: sheet('columns'),
         },
-    ],
-    rare: [
-      canEdit &&
-        hasMoments && {
-          label: 'Select several',
-          icon: mdiCheckboxMultipleOutline,
-          onPress: on.selectSeveral,
+        canEdit &&
+          hasMoments && { label: 'Who has what', icon: mdiAccountCheckOutline, onPress: sheet('receipts') },
+        canEdit && {
+          label: 'Announce',
+          icon: mdiBullhornOutline,
+          onPress: () => go.sheet('book', 'announce'),
         },
-      (canEdit || (hasTable && hasMoments)) && {
-        label: 'Columns',
-        icon: mdiTableColumn,
-        onPress: sheet('columns'),
-      },
-      canEdit &&
-        hasMoments && { label: 'Who has what', icon: mdiAccountCheckOutline, onPress: sheet('receipts') },
-      canEdit && { label: 'Announce', icon: mdiBullhornOutline, onPress: () => go.sheet('book', 'announce') },
-      canEdit && { label: 'Import', icon: mdiTrayArrowDown, onPress: sheet('import') },
-      hasMoments && { label: 'Export', icon: mdiTrayArrowUp, onPress: on.export },
-      hasMoments && keepAwake,
-    ],
-  };
+        canEdit && { label: 'Import', icon: mdiTrayArrowDown, onPress: sheet('import') },
+        hasMoments && { label: 'Export', icon: mdiTrayArrowUp, onPress: on.export },
+        hasMoments && keepAwake,
+      ],
+    };
+  }, [canEdit, hasTable, hasMoments, track, on, go, openRunningLate, keepAwake]);
 }

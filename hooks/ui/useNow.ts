@@ -1,6 +1,7 @@
 import { useCallback, useSyncExternalStore } from 'react';
 import { clockCorrected, now } from '../../lib/device/clock';
 import { woke } from '../../lib/device/woke';
+import { inPause } from '../../lib/work/typing';
 import { MINUTE } from '../../utils/time/days';
 
 export { now };
@@ -13,7 +14,7 @@ export function useNow(step = MINUTE): number {
       const tick = () => {
         clearTimeout(timer);
         timer = setTimeout(tick, step - (now() % step));
-        changed();
+        inPause(changed);
       };
       tick();
       // Timers stand still while a device sleeps.

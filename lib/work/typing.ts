@@ -22,3 +22,12 @@ export const isTyping = (): boolean => timer !== undefined;
 
 /** Does it now or, while someone types, once at their next pause. */
 export const inPause = (work: () => void): void => (isTyping() ? void waiting.add(work) : work());
+
+/** A page that is hidden paints nothing. */
+const LONGEST_FRAME = 100;
+
+export const nextPaint = (): Promise<void> =>
+  new Promise((resolve) => {
+    requestAnimationFrame(() => setTimeout(resolve));
+    setTimeout(resolve, LONGEST_FRAME);
+  });

@@ -1,4 +1,4 @@
-import { useMemo } from 'react';
+import { memo, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSyncStatus } from '../../../hooks/book/useSyncStatus';
 import { useNotificationsHint } from '../../../hooks/reminders/useDeviceNotifications';
@@ -45,7 +45,7 @@ function useNews() {
 }
 
 /** Now, Next and whatever needs attention, on one line where the screen is wide enough. */
-export function StatusLine({ moments, width, onOpen }: Props) {
+export const StatusLine = memo(function StatusLine({ moments, width, onOpen }: Props) {
   const now = useNow();
   const { spans } = useTimeline();
   const live = useMemo(() => nowAndNext(moments, spans, now), [moments, spans, now]);
@@ -70,7 +70,7 @@ export function StatusLine({ moments, width, onOpen }: Props) {
       ))}
     </View>
   );
-}
+});
 
 const styles = StyleSheet.create({
   line: { flexDirection: 'row', flexWrap: 'wrap', gap: GAP },

@@ -1,7 +1,7 @@
 import { useCallback, useState, type ReactNode } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import { useCanEdit } from '../../../hooks/book/useBook';
-import { useCellCursor, type KeyPress } from '../../../hooks/timeline/useCellCursor';
+import { typedIn, useCellCursor, type KeyPress } from '../../../hooks/timeline/useCellCursor';
 import { useGrid } from '../../../hooks/timeline/useGrid';
 import { useLiveRows, type RowsProps } from '../../../hooks/timeline/useLiveRows';
 import { useRowDrag } from '../../../hooks/timeline/useRowDrag';
@@ -58,7 +58,7 @@ export function Table({ room, width, filter, ...props }: Props) {
   const { grid, sideways } = useGrid({ width, room, scale, gutter: canEdit ? TARGET : 6 });
   const headerHeight = SHAPE.headerHeight * scale;
 
-  const { cursor, cells } = useCellCursor({
+  const { cursor, saving, cells } = useCellCursor({
     layout: scroll.layout,
     columns: grid.columns,
     selection,
@@ -84,12 +84,13 @@ export function Table({ room, width, filter, ...props }: Props) {
           isTicked={ticked?.has(row.id)}
           grid={grid}
           cursor={isSelected ? cursor : undefined}
+          typed={typedIn(saving, row.id)}
           cells={cells}
           handle={isSelected && canEdit && !row.allDay ? handle : undefined}
         />
       );
     },
-    [stateOf, format, selectedId, ticked, grid, cursor, cells, canEdit, handle],
+    [stateOf, format, selectedId, ticked, grid, cursor, saving, cells, canEdit, handle],
   );
   // Outside a text field, only a browser tells of keys.
   const keys = Platform.OS === 'web' && {

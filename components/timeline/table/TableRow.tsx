@@ -1,8 +1,7 @@
 import { mdiCheckboxBlankOutline, mdiCheckboxMarked, mdiDragVertical } from '@mdi/js';
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
-import type { Cells, Cursor } from '../../../hooks/timeline/useCellCursor';
-import { useAsTyped } from '../../../hooks/timeline/useDrawnTimeline';
+import type { Cells, Cursor, Draft } from '../../../hooks/timeline/useCellCursor';
 import type { Grid } from '../../../hooks/timeline/useGrid';
 import { useMomentMarks, type RowState } from '../../../hooks/timeline/useMomentMarks';
 import type { DragHandle } from '../../../hooks/timeline/useRowDrag';
@@ -28,17 +27,19 @@ interface Props extends RowState {
   grid: Grid;
   /** Only if it is in this row. */
   cursor: Cursor | undefined;
+  /** What was typed into its cells, and is not in `moment` yet. */
+  typed: readonly Draft[] | undefined;
   cells: Cells;
   /** Only for the selected row, so that scrolling with a thumb can never move the show. */
   handle: DragHandle | undefined;
 }
 
-export const TableRow = memo(function TableRow({ grid, cursor, cells, handle, ...state }: Props) {
-  const { phase, format, isSelected, isTicked } = state;
-  const moment = useAsTyped(state.moment, cursor?.editing !== undefined);
+export const TableRow = memo(function TableRow({ grid, cursor, typed, cells, handle, ...state }: Props) {
+  const { moment, phase, format, isSelected, isTicked } = state;
   const palette = usePalette();
   const { line, surface, inset, accentGround } = palette;
-  const marks = useMomentMarks({ ...state, moment });
+  const marks = useMomentMarks(state);
+  const asTyped = (key: string) => typed?.findLast(({ cell }) => cell.key === key)?.text;
   const tone = phase === 'done' ? 'muted' : 'text';
   const backgroundColor = marks.isLive ? accentGround : isSelected || isTicked ? inset : surface;
   const isWasShort = marks.was !== undefined && marks.was.length <= UNDER_A_TIME;
@@ -52,7 +53,7 @@ export const TableRow = memo(function TableRow({ grid, cursor, cells, handle, ..
           <View style={styles.words}>
             <View style={styles.line}>
               <Text kind="strong" tone={tone} numberOfLines={hasRemarks ? 1 : 2} style={styles.title}>
-                {moment.title}
+                {asTyped(key) ?? moment.title}
               </Text>
               <Signs signs={marks.signs} />
             </View>
@@ -68,9 +69,10 @@ export const TableRow = memo(function TableRow({ grid, cursor, cells, handle, ..
     }
     if (key === 'start') {
       const under = isWasShort ? marks.was : marks.weekday;
+      const digits = moment.allDay ? 'All day' : asTyped(key);
       return (
         <>
-          <Clock {...(moment.allDay ? ALL_DAY : format.clockParts(moment.startsAt))} tone={tone} />
+          <Clock {...(digits ? { digits, period: '' } : format.clockParts(moment.startsAt))} tone={tone} />
           {under ? (
             <Text kind="label" tone={isWasShort ? 'warning' : 'muted'} numberOfLines={1} style={styles.under}>
               {under}
@@ -88,9 +90,10 @@ export const TableRow = memo(function TableRow({ grid, cursor, cells, handle, ..
 
   function textOf(key: string): string {
     const { startsAt, endsAt, allDay } = moment;
-    if (key === 'length')
-      return marks.until || (endsAt && !allDay ? formatDuration(toMs(endsAt) - toMs(startsAt)) : '');
-    const text = key === 'place' ? marks.place : key === 'who' ? marks.people : moment.cells[key];
+    const length = () => (endsAt && !allDay ? formatDuration(toMs(endsAt) - toMs(startsAt)) : '');
+    if (key === 'length') return asTyped(key) ?? (marks.until || length());
+    if (key === 'place') return marks.place;
+    const text = key === 'who' ? marks.people : (asTyped(key) ?? moment.cells[key]);
     return text?.slice(0, MOST_SHOWN) ?? '';
   }
 
@@ -164,7 +167,6 @@ export const TableRow = memo(function TableRow({ grid, cursor, cells, handle, ..
   );
 });
 
-const ALL_DAY = { digits: 'All day', period: '' };
 /** Keeps a browser from scrolling the list, or selecting text, under a drag. */
 const GRIP = { touchAction: 'none', userSelect: 'none', cursor: 'pointer' } as ViewStyle;
 

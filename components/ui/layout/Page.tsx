@@ -1,5 +1,5 @@
 import { mdiChevronLeft, mdiDotsVertical } from '@mdi/js';
-import { createContext, useContext, useState, type ReactNode } from 'react';
+import { createContext, memo, useContext, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useLayout } from '../../../hooks/ui/useLayout';
 import { Button, IconButton } from '../controls/Button';
@@ -15,7 +15,7 @@ export const DENSE_PADDING = 12;
 
 const ROOM_FOR_BUTTONS = { stack: 0, rail: 1, sidebar: 2 };
 
-interface Props {
+interface HeaderProps {
   title: string;
   subtitle?: ReactNode;
   /** The main action: a filled button, or only its icon on a phone. */
@@ -30,21 +30,10 @@ interface Props {
   dense?: boolean;
   /** Controls that take the room between the title and the buttons. */
   tools?: ReactNode;
-  children: ReactNode;
 }
 
-/** A section's frame. Its content fills the rest of the pane and does its own scrolling. */
-export function Page({
-  title,
-  subtitle,
-  primary,
-  actions = [],
-  rare = [],
-  onBack,
-  dense,
-  tools,
-  children,
-}: Props) {
+const Header = memo(function Header(props: HeaderProps) {
+  const { title, subtitle, primary, actions = [], rare = [], onBack, dense, tools } = props;
   const layout = useLayout();
   const chrome = useContext(PageChrome);
   const [menuOpen, setMenuOpen] = useState(false);
@@ -55,12 +44,7 @@ export function Page({
   const inMenu = [...offered.slice(buttons.length), ...rare.filter((action) => action !== false)];
 
   return (
-    <Column
-      fill
-      gap={dense ? 8 : 12}
-      role="main"
-      style={isNarrow ? styles.narrow : dense ? styles.dense : styles.wide}
-    >
+    <>
       <Line gap={isNarrow || dense ? 4 : 10}>
         {back && <IconButton label="Back" icon={mdiChevronLeft} onPress={back} style={styles.back} />}
         <View style={[styles.titles, tools ? styles.beforeTools : styles.alone]}>
@@ -92,9 +76,25 @@ export function Page({
             <Button {...primary} kind="primary" />
           ))}
       </Line>
-      {chrome.strips}
-      {children}
       {menuOpen && <ActionMenu title={title} actions={inMenu} onClose={() => setMenuOpen(false)} />}
+    </>
+  );
+});
+
+/** A section's frame. Its content fills the rest of the pane and does its own scrolling. */
+export function Page({ children, ...header }: HeaderProps & { children: ReactNode }) {
+  const isNarrow = useLayout() === 'stack';
+  const { dense } = header;
+  return (
+    <Column
+      fill
+      gap={dense ? 8 : 12}
+      role="main"
+      style={isNarrow ? styles.narrow : dense ? styles.dense : styles.wide}
+    >
+      <Header {...header} />
+      {useContext(PageChrome).strips}
+      {children}
     </Column>
   );
 }

@@ -1,5 +1,7 @@
 import { memo, type ReactElement, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View, type ScrollViewProps } from 'react-native';
+import { shallow } from 'zustand/shallow';
+import { useIsTyping } from '../../../hooks/ui/betweenKeys';
 import { useDelay } from '../../../hooks/ui/useDelay';
 import { SPARE, type RowScroll } from '../../../hooks/ui/useRowScroll';
 
@@ -22,13 +24,35 @@ interface SlotProps<Row> {
   row: Row;
   top: number;
   height: number;
+  isSpare: boolean;
+  isTyping: boolean;
   renderRow(row: Row): ReactElement;
 }
 
+const Placed = memo(
+  function Placed({ top, height, children }: { top: number; height: number; children: ReactElement }) {
+    return <View style={[styles.slot, { top, height }]}>{children}</View>;
+  },
+  // Choosing a row changes `renderRow`, but leaves all rows but two as they were.
+  (a, b) =>
+    a.top === b.top &&
+    a.height === b.height &&
+    a.children.type === b.children.type &&
+    shallow(a.children.props, b.children.props),
+);
+
 function RowSlot<Row>({ row, top, height, renderRow }: SlotProps<Row>) {
-  return <View style={[styles.slot, { top, height }]}>{renderRow(row)}</View>;
+  return (
+    <Placed top={top} height={height}>
+      {renderRow(row)}
+    </Placed>
+  );
 }
-const Slot = memo(RowSlot) as typeof RowSlot;
+/** While someone types, a row that stays out of sight is left as it is until they pause. */
+const Slot = memo(
+  RowSlot,
+  (a, b) => (b.isTyping && a.isSpare && b.isSpare) || shallow(a, b),
+) as typeof RowSlot;
 
 /**
  * A list of any length whose rows have known heights. Unlike `GroupedList`, which measures its rows as they come,
@@ -43,6 +67,8 @@ export function RowList<Row extends { id: string }>(props: Props<Row>) {
   const first = layout.indexAt(layout.topOf(from) - spare);
   const last = layout.indexAt(layout.topOf(from + (spare ? BATCH : 1)) + height + spare);
   const drawn = layout.rows.slice(first, last + 1).map((_row, index) => first + index);
+  const lastInSight = layout.indexAt(layout.topOf(topIndex + 1) + height);
+  const isTyping = useIsTyping();
   const kept = layout.indexOf(keptId);
   if (kept !== undefined && kept < first) drawn.unshift(kept);
   if (kept !== undefined && kept > last) drawn.push(kept);
@@ -71,6 +97,8 @@ export function RowList<Row extends { id: string }>(props: Props<Row>) {
               row={row}
               top={top}
               height={layout.topOf(index + 1) - top}
+              isSpare={index !== kept && (index < topIndex - 1 || index > lastInSight + 1)}
+              isTyping={isTyping}
               renderRow={renderRow}
             />
           );
