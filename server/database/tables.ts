@@ -60,7 +60,7 @@ export interface Tables {
   };
 }
 
-/** The database or a transaction. Inside a transaction use only the transaction: SQLite has one connection. */
+/** The database or a transaction. Inside a transaction use only the transaction: SQLite has one writer. */
 export type Db = Kysely<Tables>;
 
 export interface Migration {

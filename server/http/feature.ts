@@ -4,7 +4,7 @@ import type { Feature } from '../context';
 
 export const serviceFeature: Feature = (api, { db, settings, mail, publicUrl }) => {
   api.open('GET /api/health', { summary: 'Answers 200 when the server is ready' }, async () => {
-    await sql`select 1`.execute(db);
+    await db.selectNoFrom(sql.lit(1).as('one')).execute();
     return { ok: true };
   });
 

@@ -16,6 +16,7 @@ import { withNewFields } from '../../utils/sections/records';
 import { columnSchema, momentSchema } from '../../utils/sections/timeline';
 import { activeMember } from '../book/admit';
 import type { Change, Draft } from '../book/Draft';
+import { inTurns } from '../inTurns';
 import type { Writer } from '../sections/Checks';
 import { checkBatchSize, each, entries } from '../sections/entries';
 import { checkRoom, createRecord, deleteRecord, updateRecord } from '../sections/records';
@@ -95,18 +96,20 @@ function contentOf(moment: Moment): string {
   return hash('sha1', JSON.stringify(rest) + (moment.note ?? ''), 'base64').slice(0, 12);
 }
 
-export const undoOf = (draft: Draft): Undo => ({
-  moments: draft
-    .changesOf('moments')
-    .map((change) => [
-      change.id,
-      earlierValues(change),
-      change.after?.updatedAt ?? null,
-      change.after && contentOf(change.after),
-    ]),
-  columnIds: draft.changesOf('columns').map((change) => change.id),
-  reminders: draft.changesOf('reminders').flatMap(({ before, after }) => (before && !after ? [before] : [])),
-});
+export async function undoOf(draft: Draft): Promise<Undo> {
+  const moments: Undo['moments'] = [];
+  await inTurns(draft.changesOf('moments'), (change) => {
+    const { id, after } = change;
+    moments.push([id, earlierValues(change), after?.updatedAt ?? null, after && contentOf(after)]);
+  });
+  return {
+    moments,
+    columnIds: draft.changesOf('columns').map((change) => change.id),
+    reminders: draft
+      .changesOf('reminders')
+      .flatMap(({ before, after }) => (before && !after ? [before] : [])),
+  };
+}
 
 export function applyUndo(draft: Draft, undo: Undo): void {
   for (const [momentId, before, leftAt, content] of undo.moments) {

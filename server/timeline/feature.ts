@@ -43,7 +43,7 @@ export const timelineFeature: Feature = (api, { db, jobs, now }) => {
           applyBatch({ draft, me }, call.body);
           draft.effect(async (trx) => {
             const undo: Undo = {
-              ...undoOf(draft),
+              ...(await undoOf(draft)),
               sheet: sheet && (await saveSheet(trx, draft, batchId, sheet)),
             };
             await trx
