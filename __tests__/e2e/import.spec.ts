@@ -65,6 +65,28 @@ test('acceptance 6: ten rows, one at 25:00, preview as 9 valid and 1 error, and 
   expect(added[0]).toMatchObject({ title: 'Crew call', startsAt: '2027-06-12T12:00:00.000Z', isKey: true });
 });
 
+test('a short file whose accents could be read two ways asks once, and its next version not again @phone', async ({
+  server,
+  device,
+}) => {
+  const { page, moments } = await openImport({ server, device }, JUNE_2027);
+  const sheet = (last) =>
+    made(
+      'gala.csv',
+      Buffer.from(`start,title\r\n13:00,Dinner £40\r\n14:00,Speeches\r\n${last},Señor López`, 'latin1'),
+    );
+  await chooseFile(page, sheet('15:00'));
+  await expect(text(page, 'Which is spelled right?')).toBeVisible();
+  await inspect(page, 'import-accents');
+  await page.getByRole('radio', { name: '“£40”' }).click();
+  await confirm(page, 'Add 3 moments');
+  expect((await moments()).map(({ title }) => title)).toEqual(['Dinner £40', 'Speeches', 'Señor López']);
+
+  await pageAction(page, 'Import');
+  await chooseFile(page, sheet('16:00'));
+  await expect(page.getByRole('radio', { name: '“£40”' })).toBeChecked();
+});
+
 test('a calendar is imported for a chosen audience, and other dates are pointed out @phone', async ({
   server,
   device,
