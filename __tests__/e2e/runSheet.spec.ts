@@ -188,6 +188,30 @@ test('a cell holds what was typed from the instant that it is left', async ({ se
   await expect.poll(async () => (await world.saved())[1]).toBe('19:00-20:30 Feast');
 });
 
+test('a table that is scrolled sideways stays there through presses, keys and the changes of others', async ({
+  server,
+  device,
+}) => {
+  const world = await eventWith(server, EVENING);
+  for (const name of ['Audio', 'Lights', 'Video', 'Catering'])
+    await world.owner.post(`${world.path}/columns`, { name });
+  const page = await device(world.owner, world.timeline);
+  const last = page.getByRole('columnheader', { name: 'Catering' });
+  await last.scrollIntoViewIfNeeded();
+  await (await cell(page, 'Dinner', 'Catering')).click();
+  await page.keyboard.type('Plates\nCoffee');
+  await expect(field(page, 'Catering of Speeches')).toBeInViewport({ ratio: 0.9 });
+
+  const [{ id, updatedAt }] = await world.moments();
+  await world.owner.patch(`${world.path}/moments/${id}`, { title: 'Cocktails', updatedAt });
+  await expect(row(page, 'Cocktails')).toBeVisible();
+  await expect(field(page, 'Catering of Speeches')).toBeInViewport({ ratio: 0.9 });
+  await page.keyboard.press('Enter');
+  await page.keyboard.press('Escape');
+  await page.keyboard.press('ArrowDown');
+  await expect(page.getByText('Coffee', { exact: true })).toBeInViewport();
+});
+
 test('a cell that someone else changed meanwhile is not overwritten without a word', async ({
   server,
   device,
