@@ -170,7 +170,7 @@ test('a cell holds what was typed from the instant that it is left', async ({ se
   const page = await device(world.owner, world.timeline);
   await row(page, 'Dinner').click();
   await page.keyboard.type('Supper');
-  // Both keys come before the next frame, as they do when a slow tablet catches up with a typist.
+  // All this comes before the next frame, as it does when a slow tablet catches up with a typist.
   const seen = await page.getByRole('table').evaluate(async (table) => {
     async function press(key) {
       document.activeElement.dispatchEvent(new KeyboardEvent('keydown', { key, bubbles: true }));
@@ -179,12 +179,15 @@ test('a cell holds what was typed from the instant that it is left', async ({ se
     await press('ArrowDown');
     const left = table.textContent;
     await press('ArrowUp');
-    return { left, reopened: document.activeElement.value };
+    const reopened = document.activeElement.value;
+    document.activeElement.select();
+    document.execCommand('insertText', false, 'Feast');
+    await press('ArrowDown');
+    return { left, reopened };
   });
   expect(seen.left).toContain('Supper');
   expect(seen.left).not.toContain('Dinner');
   expect(seen.reopened).toBe('Supper');
-  await page.keyboard.type('Feast\n');
   await expect.poll(async () => (await world.saved())[1]).toBe('19:00-20:30 Feast');
 });
 
@@ -210,6 +213,40 @@ test('a table that is scrolled sideways stays there through presses, keys and th
   await page.keyboard.press('Escape');
   await page.keyboard.press('ArrowDown');
   await expect(page.getByText('Coffee', { exact: true })).toBeInViewport();
+  await row(page, 'Dinner').click();
+  await expect(heading(details(page), 'Dinner')).toBeVisible();
+  await expect(row(page, 'Dinner')).toBeInViewport({ ratio: 0.9 });
+});
+
+test('the cell being typed in stays in sight, and the rows out of sight catch up at a pause', async ({
+  server,
+  device,
+}) => {
+  const clocks = Array.from(
+    { length: 25 },
+    (_, n) => `${10 + Math.floor(n / 4)}:${['00', 15, 30, 45][n % 4]}`,
+  );
+  const world = await eventWith(
+    server,
+    clocks.slice(1).map((end, n) => `${clocks[n]}-${end} Act ${n}`),
+  );
+  for (const name of ['Audio', 'Lights', 'Video']) await world.owner.post(`${world.path}/columns`, { name });
+  const page = await device(world.owner, world.timeline);
+  await row(page, 'Act 0').click();
+  await typedLine(page).click();
+  await page.keyboard.type('Toast 5\nSong 5\n');
+  await expect(row(page, 'Act 16')).toHaveAccessibleName(/^14:10 14:25/);
+
+  await button(details(page), 'Close').click();
+  await (await cell(page, 'Act 1', 'Audio')).click();
+  await page.keyboard.type(`${'Lav\n'.repeat(19)}Lav`);
+  await expect(field(page, 'Audio of Act 20')).toBeInViewport({ ratio: 0.9 });
+  for (const next of ['Lights of Act 20', 'Video of Act 20', 'Start of Act 21']) {
+    await page.keyboard.press('Tab');
+    await expect(field(page, next)).toBeInViewport({ ratio: 0.9 });
+  }
+  await page.keyboard.press('Shift+Tab');
+  await inspect(page, 'cell-editor-sideways');
 });
 
 test('a cell that someone else changed meanwhile is not overwritten without a word', async ({

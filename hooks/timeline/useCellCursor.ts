@@ -1,15 +1,13 @@
-import { useEffect, useRef, useState } from 'react';
-import { messageOf, Refusal } from '../../utils/model/errors';
+import { useEffect, useState } from 'react';
 import type { Moment } from '../../utils/model/records';
-import { cellText, isTyped, readCell } from '../../utils/timeline/cells';
+import { isTyped } from '../../utils/timeline/cells';
 import { isDayHeading, type TimelineRow } from '../../utils/timeline/rows';
 import { LEADING_COLUMNS, type TableColumn } from '../../utils/timeline/tableColumns';
 import type { RowLayout } from '../../utils/rowLayout';
 import { useCanEdit } from '../book/useBook';
-import { useLatestBook } from '../book/useChange';
-import { betweenKeys, noteKey } from '../ui/betweenKeys';
+import { noteKey } from '../ui/betweenKeys';
 import { useStable } from '../ui/useStable';
-import { useTimeFormat } from '../ui/useTimeFormat';
+import { useCellDraft } from './useCellDraft';
 import type { Selection } from './useSelection';
 import { useSteps } from './useSteps';
 
@@ -27,18 +25,6 @@ export interface KeyPress {
   metaKey?: boolean;
   altKey?: boolean;
 }
-
-export interface Draft {
-  row: Moment;
-  cell: TableColumn;
-  /** What the cell held when the typing began. */
-  seen: string;
-  text: string;
-}
-
-/** Undefined for most rows, which then need no redrawing. */
-export const typedIn = (saving: readonly Draft[], id: string): readonly Draft[] | undefined =>
-  saving.some(({ row }) => row.id === id) ? saving.filter(({ row }) => row.id === id) : undefined;
 
 type Direction = [rows: number, columns: number];
 
@@ -60,22 +46,15 @@ interface Table {
 /** A spreadsheet's cursor: a press selects a cell and a second edits it, and the keys do what they do there. */
 export function useCellCursor({ layout, columns, selection, onChoose }: Table) {
   const steps = useSteps();
-  const format = useTimeFormat();
   const canEdit = useCanEdit('timeline');
-  const latestBook = useLatestBook();
-  /** While she types, the rows may be a change behind. */
-  const latestOf = (row: Moment) => latestBook().moments[row.id] ?? row;
+  const draft = useCellDraft();
   const [placed, setCursor] = useState<Cursor>();
-  /** Kept out of state, so that a typed key redraws its own field and nothing else. */
-  const draft = useRef<Draft>(undefined);
-  /** Each is shown as typed until the rows have caught up, or its cell would go back to the old text for an instant. */
-  const [saving, setSaving] = useState<readonly Draft[]>([]);
   const cursor = placed && placed.id === selection.id && !selection.ticked ? placed : undefined;
   const moment = selection.moment;
   const column = columns.find(({ key }) => key === cursor?.key);
 
   function stopEditing(): void {
-    draft.current = undefined;
+    draft.drop();
     setCursor(cursor && { id: cursor.id, key: cursor.key });
   }
 
@@ -84,45 +63,13 @@ export function useCellCursor({ layout, columns, selection, onChoose }: Table) {
     steps.say(undefined);
   }
 
-  /** False if the text cannot be saved as it is. It then stays in its cell. */
-  function save(): boolean {
-    const typed = draft.current;
-    if (!typed) return true;
-    const row = latestOf(typed.row);
-    try {
-      const current = cellText(row, typed.cell, format);
-      if (typed.text !== typed.seen && typed.text !== current) {
-        const plan = readCell(typed.cell, typed.text);
-        if (current !== typed.seen) {
-          typed.seen = current;
-          throw new Refusal('stale', `Someone else changed this to “${current}”. Press Enter to replace it.`);
-        }
-        setSaving((others) => [...others, typed]);
-        steps.waitForPaint();
-        void steps
-          .runOn(row, plan)
-          .then(() => betweenKeys(() => setSaving((all) => all.filter((one) => one !== typed))));
-      }
-      draft.current = undefined;
-      return true;
-    } catch (error) {
-      steps.say({ text: messageOf(error), isProblem: true, action: { label: 'Discard', run: cancel } });
-      return false;
-    }
-  }
+  const save = () => draft.save(cancel);
 
   function edit(row: Moment, cell: TableColumn, firstKey?: string): void {
     if (!canEdit) return;
     if (!isTyped(row, cell)) return onChoose(row, cell);
-    const inBook = cellText(latestOf(row), cell, format);
-    const own = typedIn(saving, row.id)?.findLast((one) => one.cell.key === cell.key);
-    const seen = own?.seen === inBook ? own.text.trim() : inBook;
-    draft.current = { row, cell, seen, text: firstKey ?? seen };
-    setCursor({
-      id: row.id,
-      key: cell.key,
-      editing: { text: firstKey ?? seen, isTyping: firstKey !== undefined },
-    });
+    const editing = { text: draft.begin(row, cell, firstKey), isTyping: firstKey !== undefined };
+    setCursor({ id: row.id, key: cell.key, editing });
   }
 
   function momentBeside(from: Moment, way: number): Moment | undefined {
@@ -155,7 +102,7 @@ export function useCellCursor({ layout, columns, selection, onChoose }: Table) {
     const direction = key === 'Tab' ? ([0, way] as Direction) : ARROWS[key];
     if (cursor?.editing) {
       noteKey();
-      const isOwnKey = key !== 'Tab' && (direction?.[1] !== 0 || draft.current?.text.includes('\n'));
+      const isOwnKey = key !== 'Tab' && (direction?.[1] !== 0 || draft.text()?.includes('\n'));
       if (key === 'Escape') cancel();
       else if (direction && !isOwnKey) step(direction);
       else return false;
@@ -183,25 +130,23 @@ export function useCellCursor({ layout, columns, selection, onChoose }: Table) {
       else selection.open(row.id);
       setCursor({ id: row.id, key: cell.key });
     },
-    type(text: string) {
-      if (draft.current) draft.current.text = text;
-    },
+    type: draft.type,
     submit: () => step([1, 0]),
     /** The focus went elsewhere, and the cursor must not take it back. */
     blur(id: string, key: string) {
-      if (draft.current && cursor?.editing && cursor.id === id && cursor.key === key && save())
+      if (draft.text() !== undefined && cursor?.editing && cursor.id === id && cursor.key === key && save())
         setCursor(undefined);
     },
     leave() {
       save();
-      draft.current = undefined;
+      draft.drop();
     },
   });
   // On a tablet a press elsewhere does not take the focus, but it can take the cell away.
   const isEditing = cursor?.editing !== undefined;
   useEffect(() => (isEditing ? cells.leave : undefined), [isEditing, cells]);
 
-  return { cursor, saving, cells };
+  return { cursor, saving: draft.saving, cells };
 }
 
 export type Cells = ReturnType<typeof useCellCursor>['cells'];

@@ -1,4 +1,4 @@
-import { useEffect, useRef, type ReactNode } from 'react';
+import { useEffect, useEffectEvent, useRef, type ReactNode } from 'react';
 import { Platform, Pressable, StyleSheet, View } from 'react-native';
 import type { Cells, Cursor } from '../../../hooks/timeline/useCellCursor';
 import type { Moment } from '../../../utils/model/records';
@@ -12,23 +12,30 @@ interface Props {
   /** Only if it is in this cell. */
   cursor: Cursor | undefined;
   cells: Cells;
+  /** It stays in sight however the table is scrolled. */
+  isFrozen: boolean;
   /** Makes this the cell by which a screen reader, or the Tab key, opens the row. */
   spoken?: string;
   children: ReactNode;
 }
 
-export function Cell({ moment, column, cursor, cells, spoken, children }: Props) {
+export function Cell({ moment, column, cursor, cells, isFrozen, spoken, children }: Props) {
   const { accent } = usePalette();
   const element = useRef<View>(null);
   const { width } = column;
   const hasFocus = cursor !== undefined && !cursor.editing;
-  useEffect(() => {
-    if (hasFocus && Platform.OS === 'web') element.current?.focus();
-  }, [hasFocus]);
+  const arrive = useEffectEvent(() => {
+    const cell = element.current as unknown as HTMLElement;
+    if (hasFocus) cell.focus({ preventScroll: true });
+    // The focus alone would leave a cell at the edge half hidden.
+    if (!isFrozen) cell.scrollIntoView({ block: 'nearest', inline: 'nearest' });
+  });
+  const hasCursor = cursor !== undefined;
+  useEffect(() => void (hasCursor && Platform.OS === 'web' && arrive()), [hasCursor, hasFocus]);
 
   if (cursor?.editing) {
     return (
-      <View role="cell" style={{ width }}>
+      <View ref={element} role="cell" style={{ width }}>
         <CellEditor
           label={`${column.name} of ${moment.title}`}
           cursor={{ ...cursor, editing: cursor.editing }}

@@ -1,7 +1,8 @@
 import { useCallback, useState, type ReactNode } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import { useCanEdit } from '../../../hooks/book/useBook';
-import { typedIn, useCellCursor, type KeyPress } from '../../../hooks/timeline/useCellCursor';
+import { useCellCursor, type KeyPress } from '../../../hooks/timeline/useCellCursor';
+import { typedIn } from '../../../hooks/timeline/useCellDraft';
 import { useGrid } from '../../../hooks/timeline/useGrid';
 import { useLiveRows, type RowsProps } from '../../../hooks/timeline/useLiveRows';
 import { useRowDrag } from '../../../hooks/timeline/useRowDrag';

@@ -1,7 +1,8 @@
 import { mdiCheckboxBlankOutline, mdiCheckboxMarked, mdiDragVertical } from '@mdi/js';
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
-import type { Cells, Cursor, Draft } from '../../../hooks/timeline/useCellCursor';
+import type { Cells, Cursor } from '../../../hooks/timeline/useCellCursor';
+import type { Draft } from '../../../hooks/timeline/useCellDraft';
 import type { Grid } from '../../../hooks/timeline/useGrid';
 import { useMomentMarks, type RowState } from '../../../hooks/timeline/useMomentMarks';
 import type { DragHandle } from '../../../hooks/timeline/useRowDrag';
@@ -119,6 +120,7 @@ export const TableRow = memo(function TableRow({ grid, cursor, typed, cells, han
         column={column}
         cursor={here}
         cells={cells}
+        isFrozen={grid.isFrozen && grid.columns.indexOf(column) < LEADING_COLUMNS.length}
         spoken={key === 'title' ? marks.spoken : undefined}
       >
         {contentOf(column)}
