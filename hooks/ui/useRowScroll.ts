@@ -69,11 +69,8 @@ export function useRowScroll<Row extends { id: string }>(layout: RowLayout<Row>,
       const isJump = Math.abs(offset - place.current.offset) > SPARE / 2;
       Object.assign(place.current, { offset, restingAt: offset });
       // In a browser the same element scrolls sideways, and would be put back to its left edge.
-      const x =
-        Platform.OS === 'web'
-          ? (scroller.current?.getScrollableNode() as Element | undefined)?.scrollLeft
-          : 0;
-      scroller.current?.scrollTo({ x, y: offset, animated: false });
+      const element = Platform.OS === 'web' ? (scroller.current?.getScrollableNode() as Element) : undefined;
+      scroller.current?.scrollTo({ x: element?.scrollLeft, y: offset, animated: false });
       const follow = () => setTopIndex(place.current.layout.indexAt(offset + 1));
       if (isJump) follow();
       else betweenKeys(follow);
