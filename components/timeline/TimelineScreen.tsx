@@ -75,8 +75,9 @@ export function TimelineScreen() {
   const room = isInHeader ? besideTitle : width / fontScale;
   // The same element for as long as can be, so that choosing or adding a row leaves the header alone.
   const tools = useMemo(
-    () => hasMoments && <Toolbar {...{ days, day, tracks, track, isRooms, isInHeader, room, on }} />,
-    [hasMoments, days, day, tracks, track, isRooms, isInHeader, room, on],
+    () =>
+      hasMoments && <Toolbar {...{ days, day, tracks, track, hasRooms, isRooms, isInHeader, room, on }} />,
+    [hasMoments, days, day, tracks, track, hasRooms, isRooms, isInHeader, room, on],
   );
   const details = !isNarrow && selection.hasDetails ? selection.moment : undefined;
   const isUpright = width - PANE_WIDTH < LEAST_TABLE && height > width;

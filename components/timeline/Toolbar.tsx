@@ -10,6 +10,7 @@ interface Props {
   day: string;
   tracks: string[];
   track: string | null;
+  hasRooms: boolean;
   isRooms: boolean;
   isInHeader: boolean;
   /** Its width, at the usual size of text. */
@@ -23,9 +24,8 @@ interface Props {
 }
 
 /** What of the timeline is shown, and how. */
-export function Toolbar({ days, day, tracks, track, isRooms, isInHeader, room, on }: Props) {
+export function Toolbar({ days, day, tracks, track, hasRooms, isRooms, isInHeader, room, on }: Props) {
   const isNarrow = useLayout() === 'stack';
-  const hasRooms = tracks.length > 1;
   const spare = room / SEGMENT_WIDTH - (hasRooms ? 3 : 2);
   return (
     <Line gap={isNarrow ? 6 : 8} style={isInHeader && styles.inHeader}>

@@ -1,5 +1,6 @@
 import { createSinglebyteEncoder } from '@exodus/bytes/single-byte.js';
-import { openFile } from '../../../utils/import/openSource';
+import { openFile, openText } from '../../../utils/import/openSource';
+import { readSource } from '../../../utils/import/readSource';
 import { readRecords } from '../../../utils/import/records/readRecords';
 import { noPause, read, WEEKEND } from './support';
 
@@ -30,6 +31,17 @@ test.each(TITLES)('a short sheet in %s is spelled right, or the preview asks: %s
       expect(titlesOf(answered)).toEqual(titles);
       expect(accentsIn(await read(new TextEncoder().encode(sheetOf(titles))))).toBeUndefined();
     }
+});
+
+test('among three spellings, each shows every word that tells it from another', async () => {
+  const spellings = [
+    { encoding: 'windows-1250', text: '13:00,Café\n14:00,Ł40' },
+    { encoding: 'windows-1251', text: '13:00,Cafй\n14:00,Ј40' },
+    { encoding: 'windows-1252', text: '13:00,Café\n14:00,£40' },
+  ];
+  const source = { ...(await openText(spellings[0].text, noPause)), spellings };
+  const { options } = accentsIn(await readSource(source, WEEKEND, {}, noPause));
+  expect(options.map(({ label }) => label)).toEqual(['“Café”, “Ł40”', '“Cafй”', '“Café”, “£40”']);
 });
 
 const MISTAKEN = ['Dinner £40', 'Speeches', 'Señor López'];
