@@ -23,6 +23,12 @@ const EVENING = [
 ];
 const AS_PLANNED = [...EVENING.slice(0, 4), '22:00-22:15 Fireworks'];
 
+const QUARTERS = Array.from(
+  { length: 25 },
+  (_, n) => `${10 + Math.floor(n / 4)}:${['00', 15, 30, 45][n % 4]}`,
+);
+const ACTS = QUARTERS.slice(1).map((end, n) => `${QUARTERS[n]}-${end} Act ${n}`);
+
 const expectSaved = (world, lines) => expect.poll(world.saved).toEqual(lines);
 
 test('25 lines take one tap, and no keys beyond their text and Enter @phone', async ({ server, device }) => {
@@ -222,14 +228,7 @@ test('the cell being typed in stays in sight, and the rows out of sight catch up
   server,
   device,
 }) => {
-  const clocks = Array.from(
-    { length: 25 },
-    (_, n) => `${10 + Math.floor(n / 4)}:${['00', 15, 30, 45][n % 4]}`,
-  );
-  const world = await eventWith(
-    server,
-    clocks.slice(1).map((end, n) => `${clocks[n]}-${end} Act ${n}`),
-  );
+  const world = await eventWith(server, ACTS);
   for (const name of ['Audio', 'Lights', 'Video']) await world.owner.post(`${world.path}/columns`, { name });
   const page = await device(world.owner, world.timeline);
   await row(page, 'Act 0').click();
@@ -247,6 +246,32 @@ test('the cell being typed in stays in sight, and the rows out of sight catch up
   }
   await page.keyboard.press('Shift+Tab');
   await inspect(page, 'cell-editor-sideways');
+});
+
+test('the rows in sight are right while she types on without a pause', async ({ server, device }) => {
+  const world = await eventWith(server, ACTS);
+  const page = await device(world.owner, world.timeline);
+  await row(page, 'Act 7').click();
+  await expect(row(page, 'Act 20')).toBeAttached();
+  await typedLine(page).click();
+  const toasts = [...'ABCDEFGHIJKL'].map((letter) => `Toast ${letter}`);
+  await page.keyboard.type(toasts.map((title) => `${title} 5\n`).join(''), { delay: 20 });
+
+  async function lowestRows() {
+    await page.keyboard.type('x');
+    return rows(page).evaluate((table) => {
+      const { left, bottom } = table.getBoundingClientRect();
+      const onTop = (y) => document.elementFromPoint(left + 60, y).closest('[role=row]');
+      return [3, 2, 1, 0].map((up) => onTop(bottom - 24 - 49 * up)?.querySelector('button').ariaLabel);
+    });
+  }
+  await expect
+    .poll(lowestRows, { intervals: [50] })
+    .toEqual(
+      ['12:40 12:45 Toast I', '12:45 12:50 Toast J', '12:50 12:55 Toast K', '12:55 13:00 Toast L'].map(
+        (words) => expect.stringContaining(words),
+      ),
+    );
 });
 
 test('a cell that someone else changed meanwhile is not overwritten without a word', async ({

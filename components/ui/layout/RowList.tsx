@@ -1,5 +1,5 @@
 import { memo, type ReactElement, type ReactNode } from 'react';
-import { ScrollView, StyleSheet, View, type ScrollViewProps } from 'react-native';
+import { ScrollView, View, type ScrollViewProps } from 'react-native';
 import { shallow } from 'zustand/shallow';
 import { useIsTyping } from '../../../hooks/ui/betweenKeys';
 import { useDelay } from '../../../hooks/ui/useDelay';
@@ -22,7 +22,8 @@ interface Props<Row extends { id: string }> extends ScrollViewProps {
 
 interface SlotProps<Row> {
   row: Row;
-  top: number;
+  /** The height of the rows before it that are not drawn. */
+  gap: number;
   height: number;
   isSpare: boolean;
   isTyping: boolean;
@@ -30,20 +31,20 @@ interface SlotProps<Row> {
 }
 
 const Placed = memo(
-  function Placed({ top, height, children }: { top: number; height: number; children: ReactElement }) {
-    return <View style={[styles.slot, { top, height }]}>{children}</View>;
+  function Placed({ gap, height, children }: { gap: number; height: number; children: ReactElement }) {
+    return <View style={{ marginTop: gap, height }}>{children}</View>;
   },
   // Choosing a row changes `renderRow`, but leaves all rows but two as they were.
   (a, b) =>
-    a.top === b.top &&
+    a.gap === b.gap &&
     a.height === b.height &&
     a.children.type === b.children.type &&
     shallow(a.children.props, b.children.props),
 );
 
-function RowSlot<Row>({ row, top, height, renderRow }: SlotProps<Row>) {
+function RowSlot<Row>({ row, gap, height, renderRow }: SlotProps<Row>) {
   return (
-    <Placed top={top} height={height}>
+    <Placed gap={gap} height={height}>
       {renderRow(row)}
     </Placed>
   );
@@ -51,7 +52,8 @@ function RowSlot<Row>({ row, top, height, renderRow }: SlotProps<Row>) {
 /** While someone types, a row that stays out of sight is left as it is until they pause. */
 const Slot = memo(
   RowSlot,
-  (a, b) => (b.isTyping && a.isSpare && b.isSpare) || shallow(a, b),
+  (a, b) =>
+    (b.isTyping && a.isSpare && b.isSpare && a.gap === b.gap && a.height === b.height) || shallow(a, b),
 ) as typeof RowSlot;
 
 /**
@@ -88,16 +90,19 @@ export function RowList<Row extends { id: string }>(props: Props<Row>) {
     >
       {header}
       <View style={{ height: contentHeight }}>
-        {drawn.map((index) => {
+        {drawn.map((index, at) => {
           const row = layout.rows[index] as Row;
           const top = layout.topOf(index);
           return (
             <Slot
               key={row.id}
               row={row}
-              top={top}
+              gap={top - layout.topOf((drawn[at - 1] ?? -1) + 1)}
               height={layout.topOf(index + 1) - top}
-              isSpare={index !== kept && (index < topIndex - 1 || index > lastInSight + 1)}
+              isSpare={
+                index < Math.min(topIndex, kept ?? Infinity) - 1 ||
+                index > Math.max(lastInSight, kept ?? 0) + 1
+              }
               isTyping={isTyping}
               renderRow={renderRow}
             />
@@ -110,5 +115,3 @@ export function RowList<Row extends { id: string }>(props: Props<Row>) {
 }
 
 const STICKY = [0];
-
-const styles = StyleSheet.create({ slot: { position: 'absolute', left: 0, right: 0 } });
