@@ -79,7 +79,7 @@ test('a run sheet is typed, edited in place and dragged into order', async () =>
   fireEvent.press(await row(/^19:00 20:30 Dinner/));
   fireEvent.changeText(screen.getByLabelText('Moment of Dinner'), 'Banquet');
   fireEvent(screen.getByLabelText('Moment of Dinner'), 'submitEditing');
-  expect(screen.getByLabelText('Moment of Speeches').props.value).toBe('Speeches');
+  expect(screen.getByLabelText('Moment of Speeches')).toHaveDisplayValue('Speeches');
   fireEvent(screen.getByLabelText('Moment of Speeches'), 'blur');
 
   const handle = screen.getByLabelText('Drag Speeches');

@@ -1,5 +1,5 @@
 import { mdiUndo } from '@mdi/js';
-import { memo } from 'react';
+import { memo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { useHistory, useSteps } from '../../../hooks/timeline/useSteps';
 import { Button, IconButton } from '../../ui/controls/Button';
@@ -12,11 +12,15 @@ export function StepReport({ preview }: { preview?: string }) {
   const { report } = useHistory();
   const { inset, dangerGround } = usePalette();
   const text = report?.text ?? preview;
+  // It does not shrink from one line's report to the next one's preview, or the rows above would bob.
+  const [minHeight, setMinHeight] = useState(0);
+  if (!text && minHeight > 0) setMinHeight(0);
   return (
     <Line
       role="status"
       aria-live="polite"
-      style={{ backgroundColor: report?.isProblem ? dangerGround : inset }}
+      onLayout={({ nativeEvent }) => setMinHeight(nativeEvent.layout.height)}
+      style={{ minHeight, backgroundColor: report?.isProblem ? dangerGround : inset }}
     >
       {text ? (
         <Text kind="small" tone={report?.isProblem ? 'danger' : 'text'} numberOfLines={3} style={styles.text}>

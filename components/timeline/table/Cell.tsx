@@ -1,10 +1,11 @@
 import { useEffect, useEffectEvent, useRef, type ReactNode } from 'react';
-import { Platform, Pressable, StyleSheet, View } from 'react-native';
+import { Platform, View } from 'react-native';
 import type { Cells, Cursor } from '../../../hooks/timeline/useCellCursor';
 import type { Moment } from '../../../utils/model/records';
 import type { SizedColumn } from '../../../utils/timeline/tableColumns';
 import { usePalette } from '../../ui/theme/theme';
 import { CellEditor } from './CellEditor';
+import { Box } from './parts';
 
 interface Props {
   moment: Moment;
@@ -14,7 +15,6 @@ interface Props {
   cells: Cells;
   /** It stays in sight however the table is scrolled. */
   isFrozen: boolean;
-  /** Makes this the cell by which a screen reader, or the Tab key, opens the row. */
   spoken?: string;
   children: ReactNode;
 }
@@ -45,35 +45,15 @@ export function Cell({ moment, column, cursor, cells, isFrozen, spoken, children
       </View>
     );
   }
-  const content = (
-    <Pressable
+  return (
+    <Box
       ref={element}
-      role={spoken ? 'button' : 'cell'}
-      aria-label={spoken}
-      tabIndex={spoken ? 0 : -1}
+      width={width}
+      frame={hasFocus ? accent : undefined}
+      spoken={spoken}
       onPress={() => cells.press(moment, column)}
-      style={[styles.cell, spoken ? styles.whole : { width }, hasFocus && { borderColor: accent }]}
     >
       {children}
-    </Pressable>
-  );
-  return spoken ? (
-    <View role="cell" style={{ width }}>
-      {content}
-    </View>
-  ) : (
-    content
+    </Box>
   );
 }
-
-const styles = StyleSheet.create({
-  cell: {
-    justifyContent: 'center',
-    paddingHorizontal: 6,
-    borderWidth: 2,
-    borderRadius: 4,
-    borderColor: 'transparent',
-    overflow: 'hidden',
-  },
-  whole: { flex: 1 },
-});

@@ -14,21 +14,20 @@ interface Props {
 export function CellEditor({ label, cursor, multiline, cells }: Props) {
   const { text: color, surface, accent } = usePalette();
   const { id, key, editing } = cursor;
-  const [text, setText] = useState(editing.text);
+  const { text, isTyping } = editing;
   // A key that started the editing is the first of the new text. Otherwise typing replaces what is there.
-  const [caret] = useState(() => ({ start: editing.isTyping ? text.length : 0, end: text.length }));
+  const [caret] = useState(() => ({ start: isTyping ? text.length : 0, end: text.length }));
   const [isPlaced, setPlaced] = useState(false);
 
   return (
     <TextInput
       autoFocus
       aria-label={label}
-      value={text}
+      defaultValue={text}
       selection={isPlaced ? undefined : caret}
       onSelectionChange={() => setPlaced(true)}
       onChangeText={(typed) => {
         setPlaced(true);
-        setText(typed);
         cells.type(typed);
       }}
       onKeyPress={(event: TextInputKeyPressEvent) => cells.onKey(event.nativeEvent) && event.preventDefault()}

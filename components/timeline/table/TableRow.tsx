@@ -17,8 +17,7 @@ import { usePalette } from '../../ui/theme/theme';
 import { Clock } from '../Clock';
 import { Remarks, Signs } from '../MomentMarks';
 import { Cell } from './Cell';
-import { Frozen } from './sideways';
-import { TextCell } from './TextCell';
+import { Box, Row, Words } from './parts';
 
 /** More than a cell's two lines can show. */
 const MOST_SHOWN = 200;
@@ -38,7 +37,7 @@ interface Props extends RowState {
 export const TableRow = memo(function TableRow({ grid, cursor, typed, cells, handle, ...state }: Props) {
   const { moment, phase, format, isSelected, isTicked } = state;
   const palette = usePalette();
-  const { line, surface, inset, accentGround } = palette;
+  const { surface, inset, accentGround } = palette;
   const marks = useMomentMarks(state);
   const asTyped = (key: string) => typed?.findLast(({ cell }) => cell.key === key)?.text;
   const tone = phase === 'done' ? 'muted' : 'text';
@@ -49,13 +48,15 @@ export const TableRow = memo(function TableRow({ grid, cursor, typed, cells, han
     if (key === 'title') {
       const remarks = { ...marks, was: isWasShort ? undefined : marks.was };
       const hasRemarks = Boolean(marks.isLive || marks.clash || marks.audience || remarks.was);
+      const title = (
+        <Words text={asTyped(key) ?? moment.title} color={palette[tone]} isTitle lines={hasRemarks ? 1 : 2} />
+      );
+      if (!hasRemarks && marks.signs.length === 0 && !state.unsent) return title;
       return (
         <View style={styles.line}>
           <View style={styles.words}>
             <View style={styles.line}>
-              <Text kind="strong" tone={tone} numberOfLines={hasRemarks ? 1 : 2} style={styles.title}>
-                {asTyped(key) ?? moment.title}
-              </Text>
+              {title}
               <Signs signs={marks.signs} />
             </View>
             {hasRemarks && (
@@ -82,11 +83,8 @@ export const TableRow = memo(function TableRow({ grid, cursor, typed, cells, han
         </>
       );
     }
-    return (
-      <Text kind="small" tone={tone} numberOfLines={2}>
-        {textOf(key)}
-      </Text>
-    );
+    const text = textOf(key);
+    return text ? <Words text={text} color={palette[key === 'length' ? 'muted' : tone]} /> : null;
   }
 
   function textOf(key: string): string {
@@ -101,16 +99,12 @@ export const TableRow = memo(function TableRow({ grid, cursor, typed, cells, han
   function cellOf(column: SizedColumn) {
     const { key, width } = column;
     const here = cursor?.key === key ? cursor : undefined;
-    if (!here && key !== 'title' && key !== 'start') {
-      const color = palette[key === 'length' ? 'muted' : tone];
+    // Most cells are such, so they are as light as can be.
+    if (!here && key !== 'title') {
       return (
-        <TextCell
-          key={key}
-          text={textOf(key)}
-          width={width}
-          color={color}
-          onPress={() => cells.press(moment, column)}
-        />
+        <Box key={key} width={width} onPress={() => cells.press(moment, column)}>
+          {contentOf(column)}
+        </Box>
       );
     }
     return (
@@ -128,44 +122,43 @@ export const TableRow = memo(function TableRow({ grid, cursor, typed, cells, han
     );
   }
 
-  return (
-    <View role="row" style={[styles.row, { backgroundColor, borderColor: line }]}>
-      <Frozen
-        isOn={grid.isFrozen}
-        style={[styles.leading, { backgroundColor, borderColor: line }, grid.isFrozen && styles.edge]}
+  const gutter =
+    isTicked !== undefined ? (
+      <Tap
+        role="checkbox"
+        aria-checked={isTicked}
+        aria-label={`Select ${moment.title}`}
+        onPress={() => cells.press(moment, grid.columns[0] as SizedColumn)}
+        style={styles.gutter}
       >
-        <View role="cell" style={{ width: grid.gutter }}>
-          {isTicked !== undefined ? (
-            <Tap
-              role="checkbox"
-              aria-checked={isTicked}
-              aria-label={`Select ${moment.title}`}
-              onPress={() => cells.press(moment, grid.columns[0] as SizedColumn)}
-              style={styles.gutter}
-            >
-              <Icon
-                path={isTicked ? mdiCheckboxMarked : mdiCheckboxBlankOutline}
-                tone={isTicked ? 'accent' : 'muted'}
-              />
-            </Tap>
-          ) : (
-            handle && (
-              <View
-                {...handle}
-                accessible
-                role="img"
-                aria-label={`Drag ${moment.title}`}
-                style={[styles.gutter, GRIP]}
-              >
-                <Icon path={mdiDragVertical} tone="accent" />
-              </View>
-            )
-          )}
+        <Icon
+          path={isTicked ? mdiCheckboxMarked : mdiCheckboxBlankOutline}
+          tone={isTicked ? 'accent' : 'muted'}
+        />
+      </Tap>
+    ) : (
+      handle && (
+        <View
+          {...handle}
+          accessible
+          role="img"
+          aria-label={`Drag ${moment.title}`}
+          style={[styles.gutter, GRIP]}
+        >
+          <Icon path={mdiDragVertical} tone="accent" />
         </View>
-        {grid.columns.slice(0, LEADING_COLUMNS.length).map(cellOf)}
-      </Frozen>
+      )
+    );
+
+  return (
+    <Row
+      grid={grid}
+      backgroundColor={backgroundColor}
+      gutter={gutter}
+      leading={grid.columns.slice(0, LEADING_COLUMNS.length).map(cellOf)}
+    >
       {grid.columns.slice(LEADING_COLUMNS.length, cursor ? undefined : grid.drawn).map(cellOf)}
-    </View>
+    </Row>
   );
 });
 
@@ -173,12 +166,8 @@ export const TableRow = memo(function TableRow({ grid, cursor, typed, cells, han
 const GRIP = { touchAction: 'none', userSelect: 'none', cursor: 'pointer' } as ViewStyle;
 
 const styles = StyleSheet.create({
-  row: { flex: 1, flexDirection: 'row', borderBottomWidth: 1 },
-  leading: { flexDirection: 'row' },
-  edge: { borderRightWidth: 1, marginRight: -1 },
   gutter: { flex: 1, alignItems: 'center', justifyContent: 'center' },
   line: { flexDirection: 'row', alignItems: 'center', gap: 6 },
   words: { flex: 1, minWidth: 0 },
-  title: { fontSize: 16, lineHeight: 20, flexShrink: 1 },
   under: { fontSize: 12, lineHeight: 17 },
 });
