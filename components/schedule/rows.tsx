@@ -5,7 +5,7 @@ import { useBrief } from '../../hooks/schedule/useMySchedule';
 import { useSavedFiles } from '../../hooks/documents/useSavedFiles';
 import { useGo } from '../../hooks/shell/useGo';
 import { useBriefPlace } from '../../hooks/timeline/useMomentDetail';
-import { useTimeline } from '../../hooks/timeline/useTimeline';
+import { useSpans } from '../../hooks/timeline/useTimeline';
 import { useNow } from '../../hooks/ui/useNow';
 import { useTimeFormat } from '../../hooks/ui/useTimeFormat';
 import { typeLabel } from '../../utils/files/describeFile';
@@ -25,7 +25,7 @@ export const OwnMomentRow = memo(function OwnMomentRow({ moment, day }: { moment
   const format = useTimeFormat();
   const place = useBriefPlace(moment);
   const brief = useBrief(moment);
-  const phase = phaseOf(useTimeline().spans.get(moment.id) as Span, useNow());
+  const phase = phaseOf(useSpans().get(moment.id) as Span, useNow());
   const { startsAt, endsAt, allDay } = moment;
   const isLive = phase === 'now' && !allDay;
   const tone = phase === 'done' ? 'muted' : 'text';

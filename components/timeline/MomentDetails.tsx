@@ -38,7 +38,7 @@ import { NavigateButton } from '../venues/NavigateButton';
 
 function Clashes({ moment }: { moment: Moment }) {
   const { nameOf } = usePeople();
-  const clashes = clashesOf(useTimeline().moments).get(moment.id) ?? [];
+  const clashes = clashesOf(useTimeline().moments)(moment);
   const text = clashes.map((clash) => `${describeClash(clash, nameOf)}.`).join(' ');
   return text ? <Banner mood="warning" icon={mdiAlertOutline} text={text} /> : null;
 }

@@ -7,7 +7,7 @@ import { lanesOf } from '../../utils/showDay/lanes';
 import { timelineDay } from '../../utils/timeline/order';
 import { oncePer } from '../../utils/oncePer';
 import { useZone } from '../book/useBook';
-import { useTimeline } from '../timeline/useTimeline';
+import { useSpans, useTimeline } from '../timeline/useTimeline';
 
 const momentsOn = oncePer((moments: Moment[], day: string, zone: string) =>
   moments.filter((moment) => timelineDay(moment, zone) === day),
@@ -23,7 +23,8 @@ interface Measures {
 export function useRooms(moments: Moment[], day: string, measures: Measures) {
   const { width, leastColumnWidth, leastBlockHeight } = measures;
   const zone = useZone();
-  const { spans, moments: all } = useTimeline();
+  const { moments: all } = useTimeline();
+  const spans = useSpans();
   const [chosenFirst, setFirst] = useState(0);
 
   const { allDay, assigned, axis } = useMemo(() => {

@@ -6,7 +6,7 @@ import { isAssignedTo } from '../../utils/tasks/arrange';
 import { dotted } from '../../utils/words';
 import { useMe, useRecords, useZone } from '../book/useBook';
 import { useTaskList } from '../tasks/useTaskList';
-import { useTimeline } from '../timeline/useTimeline';
+import { useSpans, useTimeline } from '../timeline/useTimeline';
 import { useNow } from '../ui/useNow';
 import { useIsInFront } from '../ui/useIsInFront';
 import { useColumns } from '../timeline/useColumns';
@@ -25,7 +25,7 @@ export function useMySchedule() {
   const me = useMe();
   const zone = useZone();
   const now = useNow();
-  const { spans } = useTimeline();
+  const spans = useSpans();
   const moments = useOwnMoments();
   const documents = useRecords('documents');
   const { groups, toggle, settle } = useTaskList();

@@ -8,7 +8,7 @@ import { nowAndNext } from '../../utils/timeline/nowAndNext';
 import { filterByTrack } from '../../utils/timeline/search';
 import { setPreferences, usePreference } from '../settings/usePreference';
 import type { Routes } from '../shell/routes';
-import { useTimeline } from '../timeline/useTimeline';
+import { useSpans, useTimeline } from '../timeline/useTimeline';
 import { useNow } from '../ui/useNow';
 import { useColumns } from '../timeline/useColumns';
 
@@ -27,7 +27,8 @@ export function useStageColumns() {
 /** What is on and what comes next on one track, to the second. The track is in the address, so it outlasts a reload. */
 export function useStage(wantedTrack: string | undefined) {
   const navigation = useNavigation<NativeStackNavigationProp<Routes, 'Sheet'>>();
-  const { moments, spans, tracks } = useTimeline();
+  const { moments, tracks } = useTimeline();
+  const spans = useSpans();
   const now = useNow(SECOND);
   const track = tracks.find((name) => name === wantedTrack) ?? null;
   const shown = useMemo(() => (track === null ? moments : filterByTrack(moments, track)), [moments, track]);

@@ -3,6 +3,7 @@ import { shallow } from 'zustand/shallow';
 import type { Shown } from '../../lib/outbox/shownBooks';
 import { inPause, isTyping } from '../../lib/work/typing';
 import type { Book } from '../../utils/model/book';
+import { timelineOf } from '../../utils/timeline/timelineOf';
 import { useServices } from '../auth/useServices';
 import { useBook, useEventId, useIsViewingAs } from '../book/useBook';
 import { betweenKeys } from '../ui/betweenKeys';
@@ -44,6 +45,8 @@ export function useDrawnTimeline(): Drawn | undefined {
     ];
     return () => listening.forEach((stop) => stop());
   }, [changes, outbox, eventId]);
+  // React stops for a key only between two components, and the Timeline's screen has enough to work out.
+  if (isTyping()) timelineOf(drawn.moments);
   return useIsViewingAs() ? undefined : drawn;
 }
 

@@ -12,7 +12,7 @@ import { useRowScroll } from '../ui/useRowScroll';
 import { useDrawnStates } from './useDrawnTimeline';
 import type { Selection } from './useSelection';
 import type { ShownRows } from './useShownRows';
-import { useTimeline } from './useTimeline';
+import { useSpans, useTimeline } from './useTimeline';
 
 const HEADING_HEIGHT = 34;
 
@@ -32,7 +32,8 @@ interface Shape {
 /** What the table and the list share: rows that open at now and follow the show, and each one's state. */
 export function useLiveRows({ shown, selection, onDay }: RowsProps, { heightOf, headerHeight }: Shape) {
   const { moments, rows, days, isSearching } = shown;
-  const { moments: all, spans } = useTimeline();
+  const { moments: all } = useTimeline();
+  const spans = useSpans();
   const zone = useZone();
   const now = useNow();
   const scale = Math.max(1, useWindowDimensions().fontScale);
@@ -68,7 +69,7 @@ export function useLiveRows({ shown, selection, onDay }: RowsProps, { heightOf, 
   const stateOf = useMemo(
     () => (moment: Moment) => ({
       phase: phaseOf(spans.get(moment.id) as Span, now),
-      clash: clashes?.get(moment.id)?.[0],
+      clash: clashes?.(moment)[0],
       unsent: states?.[moment.id],
     }),
     [spans, now, clashes, states],

@@ -6,11 +6,11 @@ import { messageOf, Refusal } from '../../utils/model/errors';
 import type { Moment } from '../../utils/model/records';
 import { oncePer } from '../../utils/oncePer';
 import type { RunSheet, Step } from '../../utils/timeline/steps';
+import { timelineOf } from '../../utils/timeline/timelineOf';
 import { useServices } from '../auth/useServices';
 import { useEventId } from '../book/useBook';
 import { useChange, useLatestBook } from '../book/useChange';
 import { useTimeFormat } from '../ui/useTimeFormat';
-import { timelineOf } from './useTimeline';
 
 const MOST_UNDOS = 100;
 
@@ -64,7 +64,7 @@ export function useSteps() {
     function run(plan: (sheet: RunSheet) => Step): Promise<boolean> {
       const shown = history().report;
       return attempt(async () => {
-        const { moments } = timelineOf(latestBook().moments, format.zone);
+        const { moments } = timelineOf(latestBook().moments);
         const { label, edits, report, offer } = plan({ moments, format });
         if (edits.length === 0) return;
         const { undo } = await change(label, edits);

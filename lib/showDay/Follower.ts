@@ -8,6 +8,7 @@ import type { Exchange } from '../api/gather';
 import type { Core } from '../core';
 import { reportFailure } from '../work/failures';
 import type { Job } from '../work/Job';
+import { letKeysIn } from '../work/typing';
 import { BoardFollower } from './BoardFollower';
 import type { ShowDays } from './showDays';
 
@@ -48,7 +49,9 @@ export class Follower {
   }
 
   bookChanged(book: Book): void {
-    void this.step(() => {
+    void this.step(async () => {
+      await letKeysIn();
+      if (this.isStopped) return;
       const previous = this.book;
       this.book = book;
       const { unconfirmed, hasMoved, isCertain } = followBook(this.unconfirmed, previous, book);

@@ -23,6 +23,10 @@ export const isTyping = (): boolean => timer !== undefined;
 /** Does it now or, while someone types, once at their next pause. */
 export const inPause = (work: () => void): void => (isTyping() ? void waiting.add(work) : work());
 
+/** Between two long pieces of work: a key that came during the first goes before the second. */
+export const letKeysIn = (): Promise<void> =>
+  new Promise((resolve) => (isTyping() ? setTimeout(resolve) : resolve()));
+
 /** A page that is hidden paints nothing. */
 const LONGEST_FRAME = 100;
 

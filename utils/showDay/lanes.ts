@@ -8,7 +8,7 @@ export type Lane = string | null;
 
 /** A moment that runs this little into the next has overrun. It was not planned beside it. */
 const OVERRUN = 30 * MINUTE;
-const BACKGROUND = 4 * HOUR;
+export const BACKGROUND = 4 * HOUR;
 
 type Times = Pick<Moment, 'startsAt' | 'endsAt'>;
 

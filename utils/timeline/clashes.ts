@@ -1,6 +1,7 @@
 import type { Moment } from '../model/records';
 import { oncePer } from '../oncePer';
-import { isBackground } from '../showDay/lanes';
+import { BACKGROUND, isBackground } from '../showDay/lanes';
+import { DAY, toIso, toMs } from '../time/days';
 import { quoted } from './knockOn';
 
 /** Another moment that cannot happen at the same time: in the same room, or with `userId` on both. */
@@ -15,8 +16,7 @@ const roomOf = ({ track, venueId }: Moment) => (track === null ? venueId : `${ve
 const isStillOn = (earlier: Moment, later: Moment) =>
   earlier.startsAt === later.startsAt || (earlier.endsAt !== null && earlier.endsAt > later.startsAt);
 
-/** Each moment's clashes, by id: at most one for its room, and one for each person. Takes them in time order. */
-export const clashesOf = oncePer((moments: readonly Moment[]): Map<string, Clash[]> => {
+function clashesAmong(moments: readonly Moment[]): Map<string, Clash[]> {
   const clashes = new Map<string, Clash[]>();
   /** What keeps each room and each person busy the longest so far. */
   const busy = new Map<string | null, Moment>();
@@ -45,6 +45,24 @@ export const clashesOf = oncePer((moments: readonly Moment[]): Map<string, Clash
       occupy(userId, moment, (other) => room === null || roomOf(other) !== room, userId);
   }
   return clashes;
+}
+
+/**
+ * A moment's clashes: at most one for its room, and one for each person. Takes the moments in time order. Only
+ * the dates that are asked about are worked out, since a screen shows a dozen moments of thousands.
+ */
+export const clashesOf = oncePer((moments: readonly Moment[]): ((moment: Moment) => Clash[]) => {
+  const byDate = new Map<string, Map<string, Clash[]>>();
+  function clashesOn(date: string) {
+    // Whatever lasts longer than this clashes with nothing.
+    const [from, to] = [toIso(toMs(date) - BACKGROUND), toIso(toMs(date) + DAY + BACKGROUND)];
+    return clashesAmong(moments.filter(({ startsAt }) => startsAt >= from && startsAt <= to));
+  }
+  return ({ id, startsAt }) => {
+    const date = startsAt.slice(0, 10);
+    if (!byDate.has(date)) byDate.set(date, clashesOn(date));
+    return byDate.get(date)?.get(id) ?? [];
+  };
 });
 
 export const describeClash = ({ other, userId }: Clash, nameOf: (userId: string) => string): string =>

@@ -1,13 +1,14 @@
 import { clashesOf, describeClash } from '../../../utils/timeline/clashes';
 import { moment, sheet } from './support';
 
-const marks = (...lines) =>
-  Object.fromEntries(
-    [...clashesOf(sheet(...lines))].map(([id, all]) => [
-      id,
-      all.map((one) => describeClash(one, (name) => name)),
-    ]),
-  );
+function marks(...lines) {
+  const moments = sheet(...lines);
+  const described = moments.map((one) => [
+    one.id,
+    clashesOf(moments)(one).map((clash) => describeClash(clash, (name) => name)),
+  ]);
+  return Object.fromEntries(described.filter(([, all]) => all.length > 0));
+}
 
 test('an overlap in one room is marked on both moments, and the room next door is no clash', () => {
   expect(
@@ -43,4 +44,16 @@ test('a bar that is open all evening, and a moment without an end, clash with no
   expect(
     marks(moment('17:00-23:00 Bar', hall), moment('18:00 Doors', hall), moment('18:05-19:00 Band', hall)),
   ).toEqual({});
+});
+
+test('an overlap is marked on both moments when midnight in UTC lies between their starts', () => {
+  const hall = { track: 'Hall' };
+  expect(marks(moment('23:00-03:00 Band', hall), moment('02:55-03:30 Strike', hall))).toEqual({
+    Band: ['Overlaps “Strike”'],
+    Strike: ['Overlaps “Band”'],
+  });
+  expect(marks(moment('01:55-04:55 Party', hall), moment('04:50 Cleaners', hall))).toEqual({
+    Party: ['Overlaps “Cleaners”'],
+    Cleaners: ['Overlaps “Party”'],
+  });
 });

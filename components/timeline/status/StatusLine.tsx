@@ -4,7 +4,7 @@ import { useSyncStatus } from '../../../hooks/book/useSyncStatus';
 import { useNotificationsHint } from '../../../hooks/reminders/useDeviceNotifications';
 import { useChanges } from '../../../hooks/showDay/useChanges';
 import { useBoardStatus } from '../../../hooks/showDay/useReceipts';
-import { useTimeline } from '../../../hooks/timeline/useTimeline';
+import { useSpans } from '../../../hooks/timeline/useTimeline';
 import { useNow } from '../../../hooks/ui/useNow';
 import type { Moment } from '../../../utils/model/records';
 import { nowAndNext } from '../../../utils/timeline/nowAndNext';
@@ -47,7 +47,7 @@ function useNews() {
 /** Now, Next and whatever needs attention, on one line where the screen is wide enough. */
 export const StatusLine = memo(function StatusLine({ moments, width, onOpen }: Props) {
   const now = useNow();
-  const { spans } = useTimeline();
+  const spans = useSpans();
   const live = useMemo(() => nowAndNext(moments, spans, now), [moments, spans, now]);
   const news = useNews();
   const cards = [live.running, live.next].filter((some) => some.length > 0).length;
