@@ -8,7 +8,7 @@ const includeEncodings = [
 ];
 
 /** An encoding that is at least this likely, against the likeliest, may be the right one. */
-const CLOSE = 0.65;
+const CLOSE = 0.4;
 
 export interface Spelling {
   encoding: string;

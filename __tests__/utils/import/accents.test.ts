@@ -9,6 +9,7 @@ const TITLES = [
   ['windows-1252', 'Receção;Cerimónia;Almoço;Música;Apresentações;Jantar;Pausa;Dança'],
   ['windows-1252', 'Accueil;Cérémonie;Dîner;Gâteau;Première danse;Discours à table;Pause;Départ'],
   ['windows-1252', 'Samling;Lunch på gården;Paus;Mingel;Tal;Tårta;Dans;Middag'],
+  ['windows-1252', 'Montaje;Niños;Montaje final;Cena;Autobús;Mañana libre;Baile;Llegada'],
   ['windows-1250', 'Wejście gości;Ślub;Obiad;Pierwszy taniec;Podziękowania;Życzenia;Przerwa;Tort'],
   ['windows-1250', 'Doors;Dvořák;Dinner;Speeches;Band;Oběd;Break;Večeře'],
   ['windows-1251', 'Сбор гостей;Церемония;Ужин;Первый танец;Торт;Тост;Пауза;Финал'],
