@@ -41,6 +41,17 @@ export function runsOf(entries: Iterable<Entry>, isChosen: (entry: Entry) => boo
   return runs;
 }
 
+/** Devices in a crowd each lack the newcomers from a different revision on, and still share most of these runs. */
+export function runsOfChanges(kind: Kind, entries: Entry[]): Run[] {
+  if (kind !== 'members') return runsOf(entries, () => true);
+  const blocks = new Map<number, Entry[]>();
+  for (const entry of entries) {
+    const block = Math.floor(entry.revision / MEMBERS_PER_RUN);
+    if (!blocks.get(block)?.push(entry)) blocks.set(block, [entry]);
+  }
+  return [...blocks.values()].flatMap((block) => runsOf(block, () => true));
+}
+
 /** Says which versions of which records these are, and how much of each is shown. */
 function keyOf({ entries }: Run, presenter: Presenter<Kind>): string {
   const key: (string | number)[] = [];
@@ -53,13 +64,21 @@ function keyOf({ entries }: Run, presenter: Presenter<Kind>): string {
   return key.join();
 }
 
-/** Its records, each after a comma. One that is not `isShared` is of no use to the next reader. */
-export function jsonOf(run: Run, presenter: Presenter<Kind>, isShared: boolean): string | Buffer {
-  const key = keyOf(run, presenter);
+/** What comes before a run in its list. */
+export type Opening = '[' | ',';
+
+/** Its records. One that is not `isShared` is of no use to the next reader. */
+export function jsonOf(
+  run: Run,
+  opening: Opening,
+  presenter: Presenter<Kind>,
+  isShared: boolean,
+): string | Buffer {
+  const key = opening + keyOf(run, presenter);
   const known = run.bytes < WORTH_KEEPING_BYTES ? thisTurn.get(key) : written.get(key);
   if (known) return known;
   const shown = run.entries.map(({ record }) => presenter.show(record as FullRecords[Kind]));
-  const json = `,${JSON.stringify(shown).slice(1, -1)}`;
+  const json = opening + JSON.stringify(shown).slice(1, -1);
   if (!isShared) return json;
   if (run.bytes >= WORTH_KEEPING_BYTES) return written.set(key, Buffer.from(json)).get(key) ?? json;
   if (thisTurn.size === 0) setImmediate(() => thisTurn.clear());

@@ -13,7 +13,7 @@ import type { BookRecord, ReminderChoice } from '../../utils/model/records';
 import { isSectionKind, SECTION_OF } from '../../utils/sections/sections';
 import type { Part } from '../http/RawJson';
 import type { Entry, EventBook } from './EventBook';
-import { jsonOf, runsOf, type Run } from './runs';
+import { jsonOf, runsOf, runsOfChanges, type Opening, type Run } from './runs';
 
 const positionOf = ({ epoch, revision }: EventBook, me: Membership): Position => ({
   epoch,
@@ -32,12 +32,9 @@ function listOf(book: EventBook, me: Membership, kind: Kind, runs: Run[]): Part[
   // The run that holds a member's own details is theirs alone.
   const isShared = ({ entries }: Run) =>
     kind !== 'members' || me.role === 'owner' || !entries.some(({ record }) => record === me);
-  const write = (run: Run) => jsonOf(run, presenter, isShared(run));
+  const write = (run: Run, opening: Opening) => jsonOf(run, opening, presenter, isShared(run));
   const [first, ...rest] = runs;
-  if (!first) return ['[]'];
-  const start = write(first);
-  const withoutComma = typeof start === 'string' ? start.slice(1) : start.subarray(1);
-  return ['[', withoutComma, ...rest.map((run) => () => write(run)), ']'];
+  return first ? [write(first, '['), ...rest.map((run) => () => write(run, ',')), ']'] : ['[]'];
 }
 
 function visibleRuns(book: EventBook, me: Membership, kind: Kind): Run[] {
@@ -102,7 +99,7 @@ function changes(book: EventBook, me: Membership, revision: number, wantsShifts:
       ((content.removed ??= {})[kind] ??= []).push(entry.id);
     }
   }
-  for (const [kind, entries] of arrived) content.arrived.push([kind, runsOf(entries, () => true)]);
+  for (const [kind, entries] of arrived) content.arrived.push([kind, runsOfChanges(kind, entries)]);
   return content;
 }
 

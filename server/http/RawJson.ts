@@ -1,16 +1,15 @@
-import { pipeline, Readable } from 'node:stream';
+import { Readable } from 'node:stream';
 import { setImmediate } from 'node:timers/promises';
-import { createGzip } from 'node:zlib';
 import { negotiate } from '@fastify/accept-negotiator';
 import type { FastifyReply } from 'fastify';
+import { gzipPieces } from './gzipPieces';
 
 /** Below this, compressing costs more than it saves. */
 const WORTH_COMPRESSING = 1024;
-/** Less than half the work of the default level, for a reply that is a sixth larger. */
-const GZIP = { level: 2, chunkSize: 64 * 1024 };
 /** A fast reader never makes the server wait, so others get a turn after this many bytes. */
 const BYTES_PER_TURN = 1024 * 1024;
 
+/** A buffer is shared between replies. */
 export type Piece = string | Buffer;
 
 /** A piece, or a function that makes it when its turn comes. */
@@ -45,29 +44,35 @@ export class RawJson {
   }
 
   /** Compressed where the caller accepts that. */
-  send(reply: FastifyReply): FastifyReply {
+  async send(reply: FastifyReply): Promise<FastifyReply> {
     const rest = this.pieces();
-    const { taken, bytes, isLast } = takeTurn(rest);
+    const first = takeTurn(rest);
     const accepted = reply.request.headers['accept-encoding'] ?? '';
+    const gzip = first.bytes >= WORTH_COMPRESSING && negotiate(accepted, ['gzip']) && gzipPieces();
+    const encode = async ({ taken, isLast }: Turn) => (gzip ? [await gzip(taken, isLast)] : taken);
     reply.type('application/json; charset=utf-8');
-    if (bytes >= WORTH_COMPRESSING && negotiate(accepted, ['gzip'])) {
-      // Fastify reports a failure of the stream that it is given.
-      const zipped = pipeline(inTurns(taken, rest), createGzip(GZIP), () => undefined);
-      return reply.header('content-encoding', 'gzip').send(zipped);
-    }
-    if (!isLast) return reply.send(Readable.from(inTurns(taken, rest), { highWaterMark: 1 }));
+    if (gzip) reply.header('content-encoding', 'gzip');
+    if (!first.isLast) return reply.send(Readable.from(inTurns(first, rest, encode), { highWaterMark: 1 }));
 
     // A usual book leaves in one system call, and its shared buffers are not copied.
+    const pieces = await encode(first);
+    const bytes = pieces.reduce((sum, piece) => sum + Buffer.byteLength(piece), 0);
     reply.header('content-length', bytes).hijack();
     const response = reply.raw.writeHead(reply.statusCode, reply.getHeaders() as Record<string, string>);
     response.cork();
-    for (const piece of taken) response.write(piece);
+    for (const piece of pieces) response.write(piece);
     response.end();
     return reply;
   }
 }
 
-function takeTurn(pieces: Iterator<Piece>): { taken: Piece[]; bytes: number; isLast: boolean } {
+interface Turn {
+  taken: Piece[];
+  bytes: number;
+  isLast: boolean;
+}
+
+function takeTurn(pieces: Iterator<Piece>): Turn {
   const taken: Piece[] = [];
   let bytes = 0;
   while (bytes < BYTES_PER_TURN) {
@@ -79,9 +84,10 @@ function takeTurn(pieces: Iterator<Piece>): { taken: Piece[]; bytes: number; isL
   return { taken, bytes, isLast: false };
 }
 
-async function* inTurns(first: Piece[], rest: Iterator<Piece>): AsyncGenerator<Piece> {
-  for (let taken = first; taken.length > 0; taken = takeTurn(rest).taken) {
-    yield* taken;
+async function* inTurns(first: Turn, rest: Iterator<Piece>, encode: (turn: Turn) => Promise<Piece[]>) {
+  for (let turn = first; ; turn = takeTurn(rest)) {
+    yield* await encode(turn);
+    if (turn.isLast) return;
     await setImmediate();
   }
 }
