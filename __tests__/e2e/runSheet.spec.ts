@@ -274,6 +274,26 @@ test('the rows in sight are right while she types on without a pause', async ({ 
     );
 });
 
+test('a press counts although its row changes under it, and Enter opens the cell with the cursor', async ({
+  server,
+  device,
+}) => {
+  const world = await eventWith(server, EVENING);
+  const page = await device(world.owner, world.timeline);
+  const { x, y } = await text(rows(page), 'Dinner').boundingBox();
+  await page.mouse.move(x + 10, y + 10);
+  await page.mouse.down();
+  const [, { id, updatedAt }] = await world.moments();
+  await world.owner.patch(`${world.path}/moments/${id}`, { note: 'Fish', updatedAt });
+  await expect(row(page, 'Dinner')).toHaveAccessibleName(/Has a note/);
+  await page.mouse.up();
+  await expect(heading(details(page), 'Dinner')).toBeVisible();
+
+  await page.keyboard.press('ArrowLeft');
+  await page.keyboard.press('Enter');
+  await expect(field(page, 'Length of Dinner')).toBeFocused();
+});
+
 test('a cell that someone else changed meanwhile is not overwritten without a word', async ({
   server,
   device,

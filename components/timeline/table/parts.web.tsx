@@ -17,6 +17,8 @@ const RULES = `
     box-sizing: border-box; height: 100%; padding: 0 8px; border: 0; border-radius: 4px;
     background: none; text-align: start; cursor: pointer; touch-action: manipulation;
   }
+  /* A click is lost if the element that was pressed is replaced, as a title's is when it gains a mark. */
+  button.sheet-box * { pointer-events: none; }
   .sheet-words {
     display: -webkit-box; -webkit-box-orient: vertical; -webkit-line-clamp: 2; overflow: hidden;
     font: 14px/20px ${FONT}; white-space: pre-wrap; overflow-wrap: break-word;
