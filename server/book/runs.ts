@@ -24,6 +24,9 @@ export interface Run {
   bytes: number;
 }
 
+/** What comes before a run in its list. */
+export type Opening = '[' | ',';
+
 /** The chosen entries in runs. A run ends at the same place whoever is choosing, so that readers share most. */
 export function runsOf(entries: Iterable<Entry>, isChosen: (entry: Entry) => boolean): Run[] {
   const runs: Run[] = [];
@@ -53,8 +56,8 @@ export function runsOfChanges(kind: Kind, entries: Entry[]): Run[] {
 }
 
 /** Says which versions of which records these are, and how much of each is shown. */
-function keyOf({ entries }: Run, presenter: Presenter<Kind>): string {
-  const key: (string | number)[] = [];
+function keyOf({ entries }: Run, opening: Opening, presenter: Presenter<Kind>): string {
+  const key: (string | number)[] = [opening];
   let shownAs = '';
   for (const { serial, record } of entries) {
     const next = presenter.keyOf(record as FullRecords[Kind]);
@@ -64,9 +67,6 @@ function keyOf({ entries }: Run, presenter: Presenter<Kind>): string {
   return key.join();
 }
 
-/** What comes before a run in its list. */
-export type Opening = '[' | ',';
-
 /** Its records. One that is not `isShared` is of no use to the next reader. */
 export function jsonOf(
   run: Run,
@@ -74,7 +74,7 @@ export function jsonOf(
   presenter: Presenter<Kind>,
   isShared: boolean,
 ): string | Buffer {
-  const key = opening + keyOf(run, presenter);
+  const key = keyOf(run, opening, presenter);
   const known = run.bytes < WORTH_KEEPING_BYTES ? thisTurn.get(key) : written.get(key);
   if (known) return known;
   const shown = run.entries.map(({ record }) => presenter.show(record as FullRecords[Kind]));

@@ -56,7 +56,7 @@ export class RawJson {
 
     // A usual book leaves in one system call, and its shared buffers are not copied.
     const pieces = await encode(first);
-    const bytes = pieces.reduce((sum, piece) => sum + Buffer.byteLength(piece), 0);
+    const bytes = gzip ? pieces.reduce((sum, { length }) => sum + length, 0) : first.bytes;
     reply.header('content-length', bytes).hijack();
     const response = reply.raw.writeHead(reply.statusCode, reply.getHeaders() as Record<string, string>);
     response.cork();
