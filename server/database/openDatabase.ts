@@ -45,6 +45,8 @@ export interface Database {
     query: SelectQueryBuilder<Tables, T, Row>,
   ): SelectQueryBuilder<Tables, T, Row>;
   isDuplicateKey(error: unknown): boolean;
+  /** A row referred to one that is not there. */
+  isMissingParent(error: unknown): boolean;
   openChannel(listener: ChannelListener): Promise<Channel | null>;
   close(): Promise<void>;
 }

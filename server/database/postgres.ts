@@ -100,6 +100,7 @@ export function openPostgres(connectionString: string, onError: (error: unknown)
         }),
     claiming: (query) => query.forUpdate().skipLocked(),
     isDuplicateKey: (error) => error instanceof pg.DatabaseError && error.code === '23505',
+    isMissingParent: (error) => error instanceof pg.DatabaseError && error.code === '23503',
     openChannel: (listener) => postgresChannel(config, pool, listener),
     close: () => db.destroy(),
   };

@@ -47,6 +47,8 @@ export function openSqlite(path: string): Database {
     claiming: (query) => query,
     isDuplicateKey: (error) =>
       error instanceof Sqlite.SqliteError && /^SQLITE_CONSTRAINT_(UNIQUE|PRIMARYKEY)$/.test(error.code),
+    isMissingParent: (error) =>
+      error instanceof Sqlite.SqliteError && error.code === 'SQLITE_CONSTRAINT_FOREIGNKEY',
     openChannel: async () => null,
     close: () => db.destroy(),
   };

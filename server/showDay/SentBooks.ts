@@ -99,8 +99,9 @@ export class SentBooks {
   }
 
   /** Passes over a sign-in or an event that has ended meanwhile. Processes write in any order. */
-  private widen({ eventId, epoch }: EventBook, tokenHashes: string[], { earliest, latest }: Span) {
-    return sql`
+  private async widen(book: EventBook, tokenHashes: string[], span: Span): Promise<void> {
+    const [{ eventId, epoch }, { earliest, latest }] = [book, span];
+    const statement = sql`
       insert into "sentBooks" as noted ("eventId", epoch, "tokenHash", "memberId", earliest, latest)
       select "eventId", ${epoch}, "tokenHash", memberships.id, ${sql.lit(earliest)}, ${sql.lit(latest)}
       from sessions join memberships on memberships."userId" = sessions."userId"
@@ -110,6 +111,11 @@ export class SentBooks {
         "memberId" = excluded."memberId",
         earliest = case when noted.earliest < excluded.earliest then noted.earliest else excluded.earliest end,
         latest = case when noted.latest > excluded.latest then noted.latest else excluded.latest end
-    `.execute(this.context.db);
+    `;
+    await statement.execute(this.context.db).catch((error: unknown) => {
+      if (!this.context.database.isMissingParent(error)) throw error;
+      // It ended during the statement, and the next one no longer sees it.
+      return this.widen(book, tokenHashes, span);
+    });
   }
 }

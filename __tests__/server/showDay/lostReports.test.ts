@@ -1,3 +1,4 @@
+import { sql } from 'kysely';
 import { client, eventually } from '../../support/client';
 import { serverForTests, startTestServer } from '../../support/server';
 import { newShow, wordsOf } from './show';
@@ -72,3 +73,23 @@ test('nothing is written for a book that brings no change of the timeline', asyn
   await show.owner.post(`${show.path}/tasks`, { title: 'Chairs' });
   expect(await rowsAfterReading()).toEqual(rows);
 });
+
+if (globalThis.ENGINE === 'postgres') {
+  test('a sign-in that ends while its book is being noted costs neither the board nor the others', async () => {
+    const { db, database } = server.context;
+    const show = await newShow(server.url);
+    const [ana, ben] = [await show.addMember('Ana'), await show.addMember('Ben')];
+    const batchId = await show.move('Dinner', '19:15');
+    let board;
+    await database.transaction(async (trx) => {
+      await trx.deleteFrom('sessions').where('userId', '=', ana.id).execute();
+      await Promise.all([show.bookOf(ana), show.bookOf(ben)]);
+      board = show.states();
+      const waiting = sql`select 1 from pg_stat_activity where datname = current_database() and wait_event_type = 'Lock'`;
+      await eventually(async () => expect((await waiting.execute(db)).rows).toHaveLength(1));
+    });
+    await board;
+    await show.undo(batchId);
+    expect(await show.states()).toEqual({ Ben: 'unreached' });
+  });
+}
