@@ -66,7 +66,8 @@ export async function startFcm() {
     return [200, { name: `projects/${PROJECT}/messages/${fcm.messages.length}` }];
   }
 
-  const server = createServer(async (request, response) => {
+  // An idle connection stays open, or a push could meet it as it closes, and be put off until its retry.
+  const server = createServer({ keepAliveTimeout: 0 }, async (request, response) => {
     // A sender that is killed in the middle of a request has sent nothing.
     const body = await text(request).catch(() => null);
     if (body === null) return;

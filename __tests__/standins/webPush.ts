@@ -73,7 +73,8 @@ export async function startWebPush() {
     return refusal || 201;
   }
 
-  const server = createServer(async (request, response) => {
+  // An idle connection stays open, or a push could meet it as it closes, and be put off until its retry.
+  const server = createServer({ keepAliveTimeout: 0 }, async (request, response) => {
     const status = await statusFor(request, await buffer(request));
     if (status === 'hang up') request.socket.destroy();
     else response.writeHead(status).end();

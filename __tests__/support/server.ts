@@ -14,6 +14,15 @@ export async function emptyInstallation() {
   };
 }
 
+let latest = 0;
+
+/** Waits out a small correction of the machine's clock, after which a job that is due would look as if it were not. */
+function steadyNow() {
+  const now = Date.now();
+  if (now > latest || now < latest - 1000) latest = now;
+  return latest;
+}
+
 /** The real server in this process. `clock.ahead` moves its time; `printed` holds the links it would mail. */
 export async function startTestServer(settings = {}) {
   const ownsData = !('DATA_DIR' in settings);
@@ -22,7 +31,7 @@ export async function startTestServer(settings = {}) {
   const printed = [];
   const server = await startServer({
     env,
-    now: () => Date.now() + clock.ahead,
+    now: () => steadyNow() + clock.ahead,
     print: (line) => printed.push(line),
   });
   return {
