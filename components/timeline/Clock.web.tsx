@@ -6,6 +6,8 @@ const DIGITS: CSSProperties = {
   font: `600 16px/21px ${FONT}`,
   fontVariant: 'tabular-nums',
   whiteSpace: 'nowrap',
+  // A phone's row is a button, which would centre it.
+  textAlign: 'start',
 };
 const PERIOD: CSSProperties = { fontSize: 13, lineHeight: '17px', fontWeight: 400 };
 
