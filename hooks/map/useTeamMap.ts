@@ -4,7 +4,7 @@ import type { Sighting } from '../../lib/location/pins';
 import type { Member } from '../../utils/model/people';
 import { isStale } from '../../utils/places/describePosition';
 import { isSharingOpen } from '../../utils/places/location';
-import { SECOND } from '../../utils/time/days';
+import { MINUTE, SECOND } from '../../utils/time/days';
 import { alphabetically } from '../../utils/words';
 import { useServices } from '../auth/useServices';
 import { useEvent } from '../book/useBook';
@@ -26,8 +26,8 @@ export function useTeamMap(): { teammates: Teammate[]; isKnown: boolean } {
   const event = useEvent();
   const { memberOf } = usePeople();
   const online = useOnline();
-  const now = useNow(10 * SECOND);
   const isInFront = useIsInFront();
+  const now = useNow(isInFront ? 10 * SECOND : MINUTE);
   const isWatched = useIsAppActive() && isInFront;
   const { store, watch, forget } = useServices().pins;
   const pins = useStore(store, (state) => state.events[event.id]);

@@ -1,7 +1,7 @@
 import { createContext, startTransition, useContext, useLayoutEffect, useState } from 'react';
 import { shallow } from 'zustand/shallow';
 import type { Shown } from '../../lib/outbox/shownBooks';
-import { inPause, isTyping } from '../../lib/work/typing';
+import { isTyping, soon } from '../../lib/work/typing';
 import type { Book } from '../../utils/model/book';
 import { timelineOf } from '../../utils/timeline/timelineOf';
 import { useServices } from '../auth/useServices';
@@ -25,7 +25,7 @@ function drawnFrom(shown: Shown, eventId: string, before?: Drawn): Drawn {
 
 /**
  * What to provide. It follows the book at once, unless someone is typing: her own steps are then drawn between
- * her keys, and whatever the server sends is drawn with her next step or at her next pause.
+ * her keys, and whatever the server sends is drawn with her next step, or `soon`.
  */
 export function useDrawnTimeline(): Drawn | undefined {
   const { changes, outbox } = useServices();
@@ -40,7 +40,7 @@ export function useDrawnTimeline(): Drawn | undefined {
     const drawInPause = () => startTransition(draw);
     draw();
     const listening = [
-      changes.shown.subscribe(() => (isTyping() ? inPause(drawInPause) : draw())),
+      changes.shown.subscribe(() => (isTyping() ? soon(drawInPause) : draw())),
       outbox.store.subscribe(({ items }, before) => items.length > before.items.length && betweenKeys(draw)),
     ];
     return () => listening.forEach((stop) => stop());

@@ -8,7 +8,7 @@ import { woke } from '../device/woke';
 import { preferenceStore } from '../preferences';
 import { rereadDeviceStyle } from '../timeStyle';
 import { reportFailure } from '../work/failures';
-import { inPause } from '../work/typing';
+import { soon } from '../work/typing';
 import { followPushes } from './followPushes';
 import { notifier } from './notifier';
 import { createSchedule } from './schedule';
@@ -56,7 +56,7 @@ export function startNotifications(core: Core) {
   changes.shown.subscribe((shown, before) => {
     const eventIds = Object.keys({ ...shown.books, ...before.books });
     if (eventIds.some((id) => PARTS.some((part) => shown.books[id]?.[part] !== before.books[id]?.[part])))
-      inPause(refresh);
+      soon(refresh);
   });
   // A reminder states its moment's time, so it must not stay on show once that is another.
   changes.shown.subscribe((shown, before) => {

@@ -3,8 +3,10 @@
  * So while someone types into the run sheet, such work gives way.
  */
 
-/** A longer gap between two keys is a pause. */
-const PAUSE = 500;
+/** A longer gap between two keys is a pause. Someone who hunts for a key, or for a word, often takes a second. */
+const PAUSE = 1500;
+/** A long note must not keep her from seeing the time, or a delay. */
+const LONGEST_WAIT = 5000;
 
 let timer: ReturnType<typeof setTimeout> | undefined;
 const waiting = new Set<() => void>();
@@ -22,6 +24,12 @@ export const isTyping = (): boolean => timer !== undefined;
 
 /** Does it now or, while someone types, once at their next pause. */
 export const inPause = (work: () => void): void => (isTyping() ? void waiting.add(work) : work());
+
+/** `inPause` for what would go out of date: it is also done if the pause is long in coming. */
+export function soon(work: () => void): void {
+  if (isTyping() && !waiting.has(work)) setTimeout(() => waiting.delete(work) && work(), LONGEST_WAIT);
+  inPause(work);
+}
 
 /** Between two long pieces of work: a key that came during the first goes before the second. */
 export const letKeysIn = (): Promise<void> =>
