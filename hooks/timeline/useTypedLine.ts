@@ -1,4 +1,5 @@
 import { startTransition, useEffect, useRef, useState } from 'react';
+import { createStore } from 'zustand';
 import { newId } from '../book/useChange';
 import { isRefusal, messageOf } from '../../utils/model/errors';
 import type { Moment } from '../../utils/model/records';
@@ -7,6 +8,7 @@ import { readLine } from '../../utils/timeline/readLine';
 import { addLine, momentFromLine, type RunSheet, type Spot } from '../../utils/timeline/steps';
 import { dotted } from '../../utils/words';
 import { noteKey } from '../ui/betweenKeys';
+import { useStable } from '../ui/useStable';
 import { useTimeFormat } from '../ui/useTimeFormat';
 import type { Selection } from './useSelection';
 import { useStartingDay } from './useStartingDay';
@@ -15,7 +17,9 @@ import { useTimeline } from './useTimeline';
 
 /** The line that adds a moment after the selected one, or else after the last. */
 export function useTypedLine(selection: Selection, track: string | null) {
-  const [text, setText] = useState('');
+  /** A key redraws the field alone. `described` is the same text for the preview, and follows between keys. */
+  const [field] = useState(() => createStore(() => ''));
+  const [described, setDescribed] = useState('');
   const steps = useSteps();
   const { moments } = useTimeline();
   const format = useTimeFormat();
@@ -39,8 +43,15 @@ export function useTypedLine(selection: Selection, track: string | null) {
   const sheet = { moments, format };
   const spot = spotIn(sheet, selection.id);
 
+  function setText(text: string): void {
+    // The preview comes and goes at once, since it changes places with the last step's report.
+    if (text === '' || field.getState() === '') setDescribed(text);
+    else startTransition(() => setDescribed(text));
+    field.setState(text);
+  }
+
   /** How the line reads so far, or nothing while it cannot be read. */
-  function describe(): string | undefined {
+  function describe(text: string): string | undefined {
     try {
       const { title, startsAt, endsAt, track: onTrack } = momentFromLine(sheet, readLine(text), spot);
       const when = `${format.dayOf(startsAt, 'short')}, ${format.range(startsAt, endsAt)}`;
@@ -51,9 +62,8 @@ export function useTypedLine(selection: Selection, track: string | null) {
     }
   }
 
-  const preview = text ? describe() : undefined;
-
   async function add(): Promise<void> {
+    const text = field.getState();
     if (!text.trim()) return;
     noteKey();
     const id = newId();
@@ -63,6 +73,7 @@ export function useTypedLine(selection: Selection, track: string | null) {
       arriving.current.push(id);
       setText('');
       // The preview keeps its line until the report takes it, or the table would jump.
+      const preview = describe(text);
       steps.say(preview ? { text: preview } : undefined);
       steps.waitForPaint();
       if (await steps.run((latest) => addLine(latest, id, line, spotIn(latest, afterId)))) {
@@ -71,21 +82,21 @@ export function useTypedLine(selection: Selection, track: string | null) {
         return;
       }
       arriving.current = arriving.current.filter((other) => other !== id);
-      setText((typedSince) => `${text} ${typedSince}`.trim());
+      setText(`${text} ${field.getState()}`.trim());
     } catch (error) {
       steps.say({ text: messageOf(error), isProblem: true });
     }
   }
 
-  return {
-    text,
-    spot,
-    preview,
+  const on = useStable({
     add,
-    onChange(typed: string) {
+    change(typed: string) {
       noteKey();
       setText(typed);
       steps.say(undefined);
     },
-  };
+  });
+  return { field, on, spot, isEmpty: described === '', preview: described ? describe(described) : undefined };
 }
+
+export type Typing = Pick<ReturnType<typeof useTypedLine>, 'field' | 'on'>;

@@ -1,7 +1,9 @@
 import { mdiKeyboardReturn, mdiPlus } from '@mdi/js';
+import { memo } from 'react';
 import { StyleSheet, TextInput } from 'react-native';
+import { useStore } from 'zustand';
 import type { Selection } from '../../../hooks/timeline/useSelection';
-import { useTypedLine } from '../../../hooks/timeline/useTypedLine';
+import { useTypedLine, type Typing } from '../../../hooks/timeline/useTypedLine';
 import { useLayout } from '../../../hooks/ui/useLayout';
 import { useTimeFormat } from '../../../hooks/ui/useTimeFormat';
 import { quoted } from '../../../utils/timeline/knockOn';
@@ -16,11 +18,34 @@ interface Props {
   track: string | null;
 }
 
-export function TypedLine({ selection, track }: Props) {
+const Field = memo(function Field({ field, on, placeholder }: Typing & { placeholder: string }) {
   const { text: color, muted } = usePalette();
+  return (
+    <TextInput
+      aria-label="Add a moment by typing"
+      placeholder={placeholder}
+      placeholderTextColor={muted}
+      value={useStore(field)}
+      onChangeText={on.change}
+      onSubmitEditing={on.add}
+      submitBehavior="submit"
+      blurOnSubmit={false}
+      enterKeyHint="enter"
+      autoComplete="off"
+      autoCorrect={false}
+      style={[styles.input, { color }]}
+    />
+  );
+});
+
+const AddButton = memo(function AddButton({ onPress }: { onPress(): unknown }) {
+  return <IconButton label="Add this line" icon={mdiKeyboardReturn} tone="accent" onPress={onPress} />;
+});
+
+export function TypedLine({ selection, track }: Props) {
   const format = useTimeFormat();
   const isNarrow = useLayout() === 'stack';
-  const { text, spot, preview, add, onChange } = useTypedLine(selection, track);
+  const { field, on, spot, isEmpty, preview } = useTypedLine(selection, track);
   const where = spot.after ? `Add after ${quoted(spot.after)}` : `Add to ${format.day(spot.day, 'tab')}`;
   const example = spot.after ? 'Toasts 15' : `${format.typedClock('09:00')} Doors 30`;
   const onPhone = spot.after ? where : `Such as ${example}`;
@@ -31,23 +56,8 @@ export function TypedLine({ selection, track }: Props) {
       <StepReport preview={preview} />
       <Line gap={0} style={styles.line}>
         <Icon path={mdiPlus} size={22} tone="accent" />
-        <TextInput
-          aria-label="Add a moment by typing"
-          placeholder={placeholder}
-          placeholderTextColor={muted}
-          value={text}
-          onChangeText={onChange}
-          onSubmitEditing={add}
-          submitBehavior="submit"
-          blurOnSubmit={false}
-          enterKeyHint="enter"
-          autoComplete="off"
-          autoCorrect={false}
-          style={[styles.input, { color }]}
-        />
-        {text !== '' && (
-          <IconButton label="Add this line" icon={mdiKeyboardReturn} tone="accent" onPress={add} />
-        )}
+        <Field field={field} on={on} placeholder={placeholder} />
+        {!isEmpty && <AddButton onPress={on.add} />}
         <UndoButton />
       </Line>
     </>
