@@ -21,8 +21,6 @@ export function RunSheet({ width, leastWidth, ...rows }: Props) {
   const { shown, selection } = rows;
   const canEdit = useCanEdit('timeline');
   const isNarrow = useLayout() === 'stack';
-  // Other filters are another list, which starts at now or at its top.
-  const filters = `${shown.track} ${shown.query?.trim() ?? ''}`;
   const { tracks, track, setTrack } = shown;
   const filter = useMemo(
     () => <TrackChooser shown={{ tracks, track, setTrack }} quiet />,
@@ -33,9 +31,9 @@ export function RunSheet({ width, leastWidth, ...rows }: Props) {
       {shown.moments.length === 0 ? (
         <NoMoments shown={shown} />
       ) : isNarrow ? (
-        <MomentList key={filters} {...rows} />
+        <MomentList key={track} {...rows} />
       ) : (
-        <Table key={filters} {...rows} width={width - 2} room={leastWidth - 2} filter={filter} />
+        <Table key={track} {...rows} width={width - 2} room={leastWidth - 2} filter={filter} />
       )}
       {canEdit &&
         (selection.ticked ? (

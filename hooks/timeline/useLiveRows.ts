@@ -31,7 +31,7 @@ interface Shape {
 
 /** What the table and the list share: rows that open at now and follow the show, and each one's state. */
 export function useLiveRows({ shown, selection, onDay }: RowsProps, { heightOf, headerHeight }: Shape) {
-  const { moments, rows, days, isSearching } = shown;
+  const { moments, rows, days, query, isSearching } = shown;
   const { moments: all } = useTimeline();
   const spans = useSpans();
   const zone = useZone();
@@ -49,6 +49,7 @@ export function useLiveRows({ shown, selection, onDay }: RowsProps, { heightOf, 
     return hasBegun ? (running[0] ?? next[0])?.id : undefined;
   }, [moments, spans, now]);
   const scroll = useRowScroll<TimelineRow>(layout, {
+    listId: query?.trim() ?? '',
     headerHeight: headerHeight && headerHeight * scale,
     followedId: isSearching ? undefined : liveId,
     sought: selection.sought,

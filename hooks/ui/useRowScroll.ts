@@ -25,6 +25,8 @@ export interface Sought {
 }
 
 interface Options {
+  /** Another one is another list, which opens as the first did. */
+  listId: string;
   /** Kept near the top, until the person scrolls or seeks another row. */
   followedId: string | undefined;
   sought: Sought | undefined;
@@ -37,7 +39,7 @@ type Mode = 'following' | 'seeking' | 'free';
 
 /** Where a `RowList` is scrolled to, and why. */
 export function useRowScroll<Row extends { id: string }>(layout: RowLayout<Row>, options: Options) {
-  const { followedId, sought, lastStopId, headerHeight = 0 } = options;
+  const { listId, followedId, sought, lastStopId, headerHeight = 0 } = options;
   const isInFront = useIsInFront();
   const window = useWindowDimensions();
   const [frameHeight, setFrameHeight] = useState<number>();
@@ -47,16 +49,23 @@ export function useRowScroll<Row extends { id: string }>(layout: RowLayout<Row>,
   const contentHeight = Math.max(layout.height + CLEAR_OF_BUTTON, lastStop + height);
   const followed = layout.indexOf(followedId);
   // The row before stays in sight, for context.
-  const [topIndex, setTopIndex] = useState(() => Math.max(0, (followed ?? 0) - 1));
-  const [mode, setMode] = useState<Mode>(sought ? 'seeking' : 'following');
+  const firstIndex = Math.max(0, (followed ?? 0) - 1);
+  const firstMode = sought ? 'seeking' : 'following';
+  const [topIndex, setTopIndex] = useState(firstIndex);
+  const [mode, setMode] = useState<Mode>(firstMode);
+  const [lastListId, setLastListId] = useState(listId);
   const [lastSought, setLastSought] = useState(sought);
   const scroller = useRef<ScrollView>(null);
-  const place = useRef({ offset: 0, restingAt: 0, layout });
+  const place = useRef({ offset: 0, restingAt: 0, layout, listId });
 
   const isInSight = (index: number) =>
     index >= topIndex && layout.topOf(index) < layout.topOf(topIndex) + height;
   const isFollowedInSight = followed !== undefined && isInSight(followed);
-  if (sought !== lastSought) {
+  if (listId !== lastListId) {
+    setLastListId(listId);
+    setTopIndex(firstIndex);
+    setMode(firstMode);
+  } else if (sought !== lastSought) {
     setLastSought(sought);
     if (sought) setMode('seeking');
     // Whoever has finished with a row near now, or comes back to the section, finds the list following again.
@@ -80,9 +89,9 @@ export function useRowScroll<Row extends { id: string }>(layout: RowLayout<Row>,
 
   const soughtIndex = mode === 'seeking' ? layout.indexOf(sought?.id) : undefined;
   useLayoutEffect(() => {
-    const { offset, layout: before } = place.current;
-    place.current.layout = layout;
-    const held = offset + displacement(before, layout, offset);
+    const { offset, layout: before, listId: listBefore } = place.current;
+    Object.assign(place.current, { layout, listId });
+    const held = listId === listBefore ? offset + displacement(before, layout, offset) : 0;
     let wanted = held;
     if (mode === 'following' && followed !== undefined) wanted = layout.topOf(followed - 1);
     else if (soughtIndex !== undefined) {
@@ -91,7 +100,19 @@ export function useRowScroll<Row extends { id: string }>(layout: RowLayout<Row>,
     }
     if (mode === 'free' && wanted === offset) setTopIndex(layout.indexAt(offset + 1));
     else scrollTo(Math.min(wanted, contentHeight - height));
-  }, [layout, mode, followed, sought, soughtIndex, height, contentHeight, measures, isInFront, scrollTo]);
+  }, [
+    listId,
+    layout,
+    mode,
+    followed,
+    sought,
+    soughtIndex,
+    height,
+    contentHeight,
+    measures,
+    isInFront,
+    scrollTo,
+  ]);
 
   function onScroll({ nativeEvent }: NativeSyntheticEvent<NativeScrollEvent>): void {
     const { contentOffset, contentSize, layoutMeasurement } = nativeEvent;
@@ -109,6 +130,7 @@ export function useRowScroll<Row extends { id: string }>(layout: RowLayout<Row>,
   }
 
   return {
+    listId,
     layout,
     topIndex,
     height,

@@ -1,7 +1,7 @@
-import { memo, type ReactElement, type ReactNode } from 'react';
+import { memo, useState, type ReactElement, type ReactNode } from 'react';
 import { ScrollView, View, type ScrollViewProps } from 'react-native';
 import { shallow } from 'zustand/shallow';
-import { useIsTyping } from '../../../hooks/ui/betweenKeys';
+import { useGradually, useIsTyping } from '../../../hooks/ui/betweenKeys';
 import { useDelay } from '../../../hooks/ui/useDelay';
 import { SPARE, type RowScroll } from '../../../hooks/ui/useRowScroll';
 
@@ -26,6 +26,8 @@ interface SlotProps<Row> {
   gap: number;
   height: number;
   isSpare: boolean;
+  /** It keeps its place, and is drawn a few frames later. */
+  isWaiting: boolean;
   isTyping: boolean;
   renderRow(row: Row): ReactElement;
 }
@@ -42,10 +44,13 @@ const Placed = memo(
     shallow(a.children.props, b.children.props),
 );
 
-function RowSlot<Row>({ row, gap, height, renderRow }: SlotProps<Row>) {
+function RowSlot<Row>({ row, gap, height, isWaiting, renderRow }: SlotProps<Row>) {
+  // A row that the list before had too stays as it is.
+  const [isDrawn, setDrawn] = useState(!isWaiting);
+  if (!isDrawn && !isWaiting) setDrawn(true);
   return (
     <Placed gap={gap} height={height}>
-      {renderRow(row)}
+      {isDrawn ? renderRow(row) : <></>}
     </Placed>
   );
 }
@@ -53,7 +58,13 @@ function RowSlot<Row>({ row, gap, height, renderRow }: SlotProps<Row>) {
 const Slot = memo(
   RowSlot,
   (a, b) =>
-    (b.isTyping && a.isSpare && b.isSpare && a.gap === b.gap && a.height === b.height) || shallow(a, b),
+    (b.isTyping &&
+      a.isSpare &&
+      b.isSpare &&
+      a.isWaiting === b.isWaiting &&
+      a.gap === b.gap &&
+      a.height === b.height) ||
+    shallow(a, b),
 ) as typeof RowSlot;
 
 /**
@@ -62,7 +73,7 @@ const Slot = memo(
  */
 export function RowList<Row extends { id: string }>(props: Props<Row>) {
   const { scroll, renderRow, keptId, header, onScroll, children, ...rest } = props;
-  const { layout, topIndex, height, contentHeight, scrollerProps } = scroll;
+  const { listId, layout, topIndex, height, contentHeight, scrollerProps } = scroll;
   const spare = useDelay(SPARE_ROWS_AFTER) ? SPARE : 0;
   // Rows come and go a few at a time, since a browser repaints the list for each change.
   const from = spare ? topIndex - (topIndex % BATCH) : topIndex;
@@ -71,6 +82,7 @@ export function RowList<Row extends { id: string }>(props: Props<Row>) {
   const drawn = layout.rows.slice(first, last + 1).map((_row, index) => first + index);
   const lastInSight = layout.indexAt(layout.topOf(topIndex + 1) + height);
   const isTyping = useIsTyping();
+  const ready = useGradually(listId, drawn.length, BATCH);
   const kept = layout.indexOf(keptId);
   if (kept !== undefined && kept < first) drawn.unshift(kept);
   if (kept !== undefined && kept > last) drawn.push(kept);
@@ -103,6 +115,7 @@ export function RowList<Row extends { id: string }>(props: Props<Row>) {
                 index < Math.min(topIndex, kept ?? Infinity) - 1 ||
                 index > Math.max(lastInSight, kept ?? 0) + 1
               }
+              isWaiting={Math.abs(index - topIndex) >= ready}
               isTyping={isTyping}
               renderRow={renderRow}
             />
