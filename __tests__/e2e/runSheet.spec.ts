@@ -358,6 +358,33 @@ test('ten rows are assigned in 14 taps, then shifted, placed, hidden and deleted
   await howMany(({ track, assigneeIds }) => track === 'Terrace' && assigneeIds.includes(ben.id)).toBe(10);
 });
 
+test('each search starts at its top, and fills the screen while she types on @phone', async ({
+  server,
+  device,
+}) => {
+  const world = await eventWith(server, ACTS);
+  const page = await device(world.owner, world.timeline);
+  await button(page, 'Search').click();
+  await expect(row(page, 'Act 0')).toBeInViewport();
+  await expect(field(page, 'Search the timeline')).toBeFocused();
+  const screenful = await rowsInSight(page);
+  await rows(page).evaluate((list) => (list.scrollTop = 400));
+  await expect(row(page, 'Act 0')).not.toBeInViewport();
+  await page.keyboard.type('act');
+  await expect(text(page, '24 found')).toBeVisible();
+  await expect(row(page, 'Act 0')).toBeInViewport();
+
+  await page.keyboard.type(' 23');
+  await expect.poll(() => rowsInSight(page)).toBe(1);
+  for (const key of ['Backspace', 'Backspace']) await page.keyboard.press(key);
+  async function inSightAfterKey() {
+    await page.keyboard.type(' ');
+    return rowsInSight(page);
+  }
+  await expect.poll(inSightAfterKey, { intervals: [500] }).toBeGreaterThanOrEqual(screenful);
+  await expect(row(page, 'Act 0')).toBeInViewport();
+});
+
 test('the sidebar folds, a day is jumped to, and the search reads notes, people and cells', async ({
   server,
   device,
