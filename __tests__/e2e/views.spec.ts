@@ -127,6 +127,24 @@ test('the stage counts one track to the second, and Starting now fills in Runnin
     .toMatchObject({ Keynote: at('09:22'), Panel: at('10:07'), Workshop: at('09:30') });
 });
 
+test('the longest countdowns fit on one line of the stage @phone', async ({ server, device }) => {
+  const { owner, open } = await conference(server, device);
+  const page = await open(owner, 'timeline/stage');
+  const timer = page.getByRole('timer');
+  for (const [hours, words] of [
+    [0, '58 min 48 s to go'],
+    [20, '20 h 58 min 48 s to go'],
+  ]) {
+    await page.clock.setFixedTime(Date.parse(at('06:01')) + 12_000 - hours * 3_600_000);
+    await page.reload();
+    await expect(timer).toHaveText(words);
+    const lines = await timer.evaluate(
+      (one) => one.clientHeight / parseFloat(getComputedStyle(one).lineHeight),
+    );
+    expect(Math.round(lines)).toBe(1);
+  }
+});
+
 test('times follow the device, and Settings can overrule it', async ({ server, device }) => {
   const { owner, path, event, open } = await conference(server, device);
   const [loadOut] = (await owner.get(`${path}/moments`)).filter(({ title }) => title === 'Load-out');

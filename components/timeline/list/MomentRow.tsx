@@ -98,5 +98,6 @@ const styles = StyleSheet.create({
   words: { flex: 1, minWidth: 0, overflow: 'hidden' },
   line: { flexDirection: 'row', alignItems: 'center', gap: 6 },
   shrinks: { flexShrink: 1 },
-  detail: { flexShrink: 6, minWidth: 0 },
+  // It takes what the remarks leave, since half of “Hidden from clients” says nothing.
+  detail: { flex: 1, minWidth: 0 },
 });

@@ -41,7 +41,7 @@ function LiveCard({ label, moments, figure, isTight, onOpen }: CardProps) {
     <Text kind="strong" tone={tone} numberOfLines={1} style={isTight ? styles.tightTitle : styles.title}>
       {moment.title}
       {isTight ? null : (
-        <Text kind="small" tone={isNow ? tone : 'muted'}>{`   ${dotted(place, others)}`}</Text>
+        <Text kind="small" tone={isNow ? tone : 'muted'}>{`\u2003${dotted(place, others)}`}</Text>
       )}
     </Text>
   );

@@ -15,7 +15,7 @@ import { Column } from '../../ui/layout/layout';
 import { NowAndNext } from './NowAndNext';
 import { SyncChip } from './SyncChip';
 
-const CARD = { least: 136, usual: 220, roomy: 350 };
+const CARD = { least: 136, usual: 220, roomy: 380 };
 const NEWS = { least: 296, roomy: 344 };
 const GAP = 8;
 

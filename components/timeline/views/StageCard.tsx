@@ -25,8 +25,9 @@ const sized = (fontSize: number) => ({ fontSize, lineHeight: Math.round(fontSize
 
 function Timer({ ms, caption, size, tone }: { ms: number; caption: string; size: number; tone: Tone }) {
   const parts = timerParts(ms);
-  const unitSize = sized(Math.max(15, size * 0.26));
-  const digitSize = parts.length > 2 ? size * 0.72 : size;
+  // With hours too, it must still fit a phone's line.
+  const digitSize = parts.length > 2 ? size * 0.66 : size;
+  const unitSize = sized(Math.max(15, digitSize * 0.26));
   return (
     <Text role="timer" kind="display" tone={tone} digits allowFontScaling={false} style={sized(digitSize)}>
       {ms >= DAY

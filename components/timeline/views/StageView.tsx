@@ -69,7 +69,7 @@ function Stage({ wantedTrack }: { wantedTrack: string | undefined }) {
   const { width, height } = useWindowDimensions();
   const go = useGo();
   const { running, next, spans, now, ...choice } = useStage(wantedTrack);
-  const largest = Math.min(width * (width > height ? 0.125 : 0.22), height * 0.19);
+  const largest = Math.min(width * (width > height ? 0.125 : 0.2), height * 0.19);
 
   const card = ([moment, ...others]: Moment[], size: number) =>
     moment && (
