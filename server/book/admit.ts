@@ -33,7 +33,7 @@ export function admit(book: BookView | undefined, userId: string, need: Need): M
   return me;
 }
 
-export const notFound = (): Refusal => new Refusal('not_found', 'This is no longer in the book');
+const notFound = (): Refusal => new Refusal('not_found', 'This is no longer in the book');
 
 /** A record that this member may see. A hidden one and a missing one look alike. */
 export function findVisible<K extends Kind>(

@@ -68,7 +68,7 @@ export const eventAsSeenBy = (viewer: Pick<Viewer, 'role'>, event: EventInfo): E
     : { ...event, inviteCode: null, inviteCodeRole: null, inviteCodeExpiresAt: null };
 
 /** How much of a membership someone sees. Viewers with the same answer get the same record. */
-export function memberDetailFor(viewer: Viewer, member: Membership): 'whole' | 'own' | 'assigner' | 'face' {
+function memberDetailFor(viewer: Viewer, member: Membership): 'whole' | 'own' | 'assigner' | 'face' {
   if (viewer.role === 'owner') return 'whole';
   if (viewer.id === member.id) return 'own';
   return viewer.perms.tasks === 'edit' ? 'assigner' : 'face';

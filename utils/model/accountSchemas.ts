@@ -35,7 +35,7 @@ export const magicLinkUseSchema = magicLinkCheckSchema.shape({
   currentPassword: secret('Current password'),
 });
 
-export const linkSecretSchema = object({ secret: text('Link', 200) });
+const linkSecretSchema = object({ secret: text('Link', 200) });
 
 /** A device that repeats its `deviceId` is counted once. */
 export const personalLinkSchema = linkSecretSchema.shape({ deviceId: id('deviceId') });

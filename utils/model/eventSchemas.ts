@@ -4,7 +4,7 @@ import { choice, email, flag, id, instant, list, phone, text, timeZone } from '.
 import { LIMITS } from './limits';
 import { GUEST_ROLES, LEVELS } from './people';
 
-export const updatedAt = () => instant('updatedAt').required('updatedAt is required');
+const updatedAt = () => instant('updatedAt').required('updatedAt is required');
 
 const role = () => choice('Role', GUEST_ROLES);
 

@@ -19,7 +19,7 @@ export const endOf = ({ startsAt, endsAt, allDay }: Times, zone: string): string
 
 export const cellField = (columnName: string): string => `column ${plainName(columnName)}`;
 
-export const cellValues = (cells: [string, string][] = []): Values =>
+const cellValues = (cells: [string, string][] = []): Values =>
   Object.fromEntries(cells.map(([name, text]) => [cellField(name), text]));
 
 type Told = Omit<FileRow, 'line' | 'key' | 'warnings'>;
