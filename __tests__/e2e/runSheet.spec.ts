@@ -385,6 +385,26 @@ test('each search starts at its top, and fills the screen while she types on @ph
   await expect(row(page, 'Act 0')).toBeInViewport();
 });
 
+test('a chosen cell that a search hides and brings back takes none of its keys', async ({ server, device }) => {
+  const world = await eventWith(server, EVENING);
+  const page = await device(world.owner, world.timeline);
+  await row(page, 'Dinner').click();
+  await button(page, 'Search').click();
+  await page.keyboard.type('dr');
+  await expect(row(page, 'Dinner')).toBeHidden();
+  await page.keyboard.press('Backspace');
+  await expect(row(page, 'Dinner')).toBeVisible();
+  await page.keyboard.type('ance');
+  await expect(field(page, 'Search the timeline')).toHaveValue('dance');
+
+  await expect(row(page, 'Dinner')).toBeHidden();
+  await rows(page).press('x');
+  await row(page, 'Dance').click();
+  await typedLine(page).fill('23:00 Last dance 10');
+  await typedLine(page).press('Enter');
+  await expectSaved(world, [...AS_PLANNED, '23:00-23:10 Last dance']);
+});
+
 test('the sidebar folds, a day is jumped to, and the search reads notes, people and cells', async ({
   server,
   device,

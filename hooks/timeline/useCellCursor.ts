@@ -49,6 +49,8 @@ export function useCellCursor({ layout, columns, selection, onChoose }: Table) {
   const canEdit = useCanEdit('timeline');
   const draft = useCellDraft();
   const [placed, setCursor] = useState<Cursor>();
+  // Once a search has hidden its row it is over, or the row would take the keys, unseen or on its return.
+  if (placed && layout.indexOf(placed.id) === undefined) setCursor(undefined);
   const cursor = placed && placed.id === selection.id && !selection.ticked ? placed : undefined;
   const moment = selection.moment;
   const column = columns.find(({ key }) => key === cursor?.key);
