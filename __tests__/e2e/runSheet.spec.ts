@@ -385,7 +385,10 @@ test('each search starts at its top, and fills the screen while she types on @ph
   await expect(row(page, 'Act 0')).toBeInViewport();
 });
 
-test('a chosen cell that a search hides and brings back takes none of its keys', async ({ server, device }) => {
+test('a chosen cell that a search hides and brings back takes none of its keys', async ({
+  server,
+  device,
+}) => {
   const world = await eventWith(server, EVENING);
   const page = await device(world.owner, world.timeline);
   await row(page, 'Dinner').click();
