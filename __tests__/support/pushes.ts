@@ -9,13 +9,11 @@ import { emptyInstallation, startTestServer } from './server';
 export const newPushToken = () => randomBytes(32).toString('hex');
 
 /** Waits until no job is due or running, so that a test can say what was not sent. */
-const jobsSettled = ({ context: { db, now } }) =>
+export const jobsSettled = ({ context: { db, now } }) =>
   eventually(async () => {
-    const busy = db
-      .selectFrom('jobs')
-      .select('id')
-      .where((eb) => eb.or([eb('runAt', '<=', now()), eb('lockedUntil', '>', 0)]));
-    expect(await busy.execute()).toEqual([]);
+    const jobs = await db.selectFrom('jobs').select(['id', 'runAt', 'lockedUntil']).execute();
+    // The clock is read after the jobs: one that ended meanwhile may have added another, due a moment later.
+    expect(jobs.filter(({ runAt, lockedUntil }) => runAt <= now() || lockedUntil > 0)).toEqual([]);
   }, 30_000);
 
 /**

@@ -1,5 +1,6 @@
 import { MINUTE } from '../../../utils/time/days';
 import { eventually, GALA, pdf, uploadForm } from '../../support/client';
+import { jobsSettled } from '../../support/pushes';
 import { serverForTests } from '../../support/server';
 import { eventWithDocuments, onDisk } from './support';
 
@@ -82,10 +83,7 @@ test('deleting an event leaves none of its rows or files, and all of another eve
   expect(await tablesHolding(event.id)).toEqual(expect.arrayContaining(['events', 'files']));
   expect(onDisk(server, 'files')).toContain(document.fileId);
 
-  await eventually(async () => {
-    const due = server.context.db.selectFrom('jobs').select('kind').where('runAt', '<=', Date.now());
-    expect(await due.execute()).toEqual([]);
-  });
+  await jobsSettled(server);
 
   await owner.delete(path, { name: GALA.name });
   await eventually(async () => {
