@@ -30,6 +30,7 @@ export interface BookWrite {
 export interface Database {
   engine: 'sqlite' | 'postgres';
   db: Db;
+  /** `work` may run again after a rollback, so it must leave nothing behind outside the database. */
   transaction<T>(work: (trx: Db) => Promise<T>): Promise<T>;
   /**
    * Stores a write if the event is at the revision before it, which is what orders all writers. Without a

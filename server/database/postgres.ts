@@ -9,6 +9,8 @@ import type { Db, Tables } from './tables';
 
 const EXCLUSIVE_LOCK = 0x626f6f6b;
 const DISK_FULL = '53100';
+const DEADLOCK = '40P01';
+const MOST_DEADLOCKS = 5;
 /** The classes for a lost connection, a lack of resources, a shutdown and I/O; a standby; a timed-out session. */
 const NOT_WORKING = /^(08|53|57|58|25006|25P03)/;
 
@@ -25,6 +27,21 @@ function nameOf(text: string, values: unknown[]): string | undefined {
   return statementNames.get(text);
 }
 
+/**
+ * A deletion's cascade takes rows in an order of its own, so it can deadlock with any other write. PostgreSQL then
+ * rolls one of them back whole, and that one starts again.
+ */
+async function pastDeadlocks<T>(work: () => Promise<T>): Promise<T> {
+  for (let deadlocks = 1; ; deadlocks++) {
+    try {
+      return await work();
+    } catch (error) {
+      const isDeadlock = error instanceof pg.DatabaseError && error.code === DEADLOCK;
+      if (!isDeadlock || deadlocks === MOST_DEADLOCKS) throw error;
+    }
+  }
+}
+
 /** Tells a database that is not working from a statement that it refused, and drops the connection. */
 const reportingOutages = (pool: pg.Pool): PostgresPool => ({
   async connect() {
@@ -35,8 +52,10 @@ const reportingOutages = (pool: pg.Pool): PostgresPool => ({
     async function query(text: string, values: unknown[]) {
       // After a statement that timed out, the rollback would only wait behind it.
       if (outage) throw outage;
+      const run = () => client.query({ text, values, name: nameOf(text, values) });
+      const isInTransaction = client.getTransactionStatus() !== 'I';
       try {
-        return await client.query({ text, values, name: nameOf(text, values) });
+        return await (isInTransaction ? run() : pastDeadlocks(run));
       } catch (error) {
         const code = error instanceof pg.DatabaseError ? String(error.code) : undefined;
         if (code && !NOT_WORKING.test(code)) throw error;
@@ -82,7 +101,7 @@ export function openPostgres(connectionString: string, onError: (error: unknown)
   return {
     engine: 'postgres',
     db,
-    transaction: (work) => db.transaction().execute(work),
+    transaction: (work) => pastDeadlocks(() => db.transaction().execute(work)),
     advance: advancing(db),
     exclusively: (work) =>
       db.transaction().execute(async (trx) => {

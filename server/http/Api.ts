@@ -148,9 +148,20 @@ export class Api {
           param: (name: string) => readParam(request, name),
           query: (name: string) => readQuery(request, name),
         };
-        const result = await (isEventWrite
-          ? this.repeats.once(reply, call.param('eventId'), call.userId, () => handle(call))
-          : handle(call));
+        let result: unknown;
+        try {
+          result = await (isEventWrite
+            ? this.repeats.once(reply, call.param('eventId'), call.userId, () => handle(call))
+            : handle(call));
+        } catch (error) {
+          // The sign-in or the event may have ended under the request, which then gets the answer that its repeat would.
+          if (session && this.context.database.isMissingParent(error)) {
+            await authenticate(request);
+            if (isEventWrite)
+              admit(await this.context.books.read(call.param('eventId')), call.userId, 'member');
+          }
+          throw error;
+        }
         if (result === undefined) return reply.sent ? reply : reply.code(204).send();
         if (Array.isArray(result)) return new RawJson(JSON.stringify(result)).send(reply);
         return result instanceof RawJson ? result.send(reply) : result;

@@ -1,5 +1,5 @@
-import { sql } from 'kysely';
 import { client, eventually } from '../../support/client';
+import { untilBlocked } from '../../support/locks';
 import { serverForTests, startTestServer } from '../../support/server';
 import { newShow, wordsOf } from './show';
 
@@ -85,8 +85,7 @@ if (globalThis.ENGINE === 'postgres') {
       await trx.deleteFrom('sessions').where('userId', '=', ana.id).execute();
       await Promise.all([show.bookOf(ana), show.bookOf(ben)]);
       board = show.states();
-      const waiting = sql`select 1 from pg_stat_activity where datname = current_database() and wait_event_type = 'Lock'`;
-      await eventually(async () => expect((await waiting.execute(db)).rows).toHaveLength(1));
+      await untilBlocked(db, 'sentBooks');
     });
     await board;
     await show.undo(batchId);
