@@ -11,6 +11,9 @@ import { REPLACING_RECORDS, type Db, type Tables } from './tables';
 const CLAIM = 'update events set revision = ? where id = ? and revision = ?';
 const SAVE = `insert into records ("eventId", kind, id, revision, data) values (?, ?, ?, ?, ?) ${REPLACING_RECORDS}`;
 
+/** Not told by its class: the native module keeps the first that it was given, and Jest makes one for each file. */
+const codeOf = (error: unknown) => String((error as { code?: unknown } | undefined)?.code);
+
 async function advance({ eventId, revision, records }: BookWrite, trx: Db): Promise<boolean> {
   const run = (text: string, ...values: unknown[]) => trx.executeQuery(CompiledQuery.raw(text, values));
   if (!(await run(CLAIM, revision, eventId, revision - 1)).numAffectedRows) return false;
@@ -45,10 +48,8 @@ export function openSqlite(path: string): Database {
         return work(connection, rowsOf).finally(() => sql`rollback`.execute(connection));
       }),
     claiming: (query) => query,
-    isDuplicateKey: (error) =>
-      error instanceof Sqlite.SqliteError && /^SQLITE_CONSTRAINT_(UNIQUE|PRIMARYKEY)$/.test(error.code),
-    isMissingParent: (error) =>
-      error instanceof Sqlite.SqliteError && error.code === 'SQLITE_CONSTRAINT_FOREIGNKEY',
+    isDuplicateKey: (error) => /^SQLITE_CONSTRAINT_(UNIQUE|PRIMARYKEY)$/.test(codeOf(error)),
+    isMissingParent: (error) => codeOf(error) === 'SQLITE_CONSTRAINT_FOREIGNKEY',
     openChannel: async () => null,
     close: () => db.destroy(),
   };
