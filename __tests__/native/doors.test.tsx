@@ -3,7 +3,6 @@ import axios from 'axios';
 import { File, Paths } from 'expo-file-system';
 import { getItemAsync } from 'expo-secure-store';
 import { Dimensions, Linking, RefreshControl, Share } from 'react-native';
-import { App } from '../../App';
 import { storage } from '../../lib/device/storage';
 import { openPath, setPreferences } from '../../lib/preferences';
 import { signOut, signUp } from '../../lib/session/auth';
@@ -11,6 +10,7 @@ import { beginSession, sessionStore, switchSession } from '../../lib/session/ses
 import { GALA, PASSWORD } from '../support/client';
 import { connectThroughNode } from '../support/phoneNetwork';
 import { startProgram } from '../support/program';
+import { App } from '../support/wholeApp';
 
 /* What only the installed app does, in the whole app and against the built server. */
 

@@ -1,12 +1,12 @@
 import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
 import { Dimensions, ScrollView } from 'react-native';
-import { App } from '../../App';
 import { openPath, setPreferences } from '../../lib/preferences';
 import { signOut, signUp } from '../../lib/session/auth';
 import { sessionStore } from '../../lib/session/sessions';
 import { GALA, PASSWORD } from '../support/client';
 import { connectThroughNode } from '../support/phoneNetwork';
 import { startProgram } from '../support/program';
+import { App } from '../support/wholeApp';
 
 /* The table as the installed app draws it on a tablet, against the built server. */
 

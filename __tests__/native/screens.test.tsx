@@ -1,7 +1,6 @@
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import axios from 'axios';
 import { Dimensions } from 'react-native';
-import { App } from '../../App';
 import { openPath, setPreferences } from '../../lib/preferences';
 import { signIn, signOut } from '../../lib/session/auth';
 import { sessionStore } from '../../lib/session/sessions';
@@ -9,6 +8,7 @@ import { DEMO_PASSWORD } from '../../server/demo/fillDemo';
 import { connectThroughNode } from '../support/phoneNetwork';
 import { systemPicker, turnPickerTo } from '../support/pickers';
 import { startProgram } from '../support/program';
+import { App } from '../support/wholeApp';
 
 /* The whole app as a phone runs it, against the built server with its sample event. */
 
