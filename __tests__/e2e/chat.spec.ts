@@ -70,6 +70,28 @@ test('check 9: a message sent offline shows Pending, then sent, and appears once
   for (const words of ['Ben Okafor', inParis]) await expect(said(owners, words)).toBeVisible();
 });
 
+test('a message that comes just after the chat was left is unread, however busy the device', async ({
+  server,
+  device,
+}) => {
+  const { owner, path, event, addMember } = await newEvent(server.url);
+  const ben = await addMember('Ben');
+  const page = await device(ben, chatPath(event));
+  await say(owner, path, 'Seen as it comes');
+  await expect.poll(() => ben.get(`${path}/chat`)).toMatchObject({ readSeq: 1 });
+  await openSection(page, 'Contacts');
+  await openSection(page, 'Chat');
+  await say(owner, path, 'So is this');
+  await expect.poll(() => ben.get(`${path}/chat`)).toMatchObject({ readSeq: 2 });
+
+  // React starts whatever can wait by a message to itself, so from here on it draws only what cannot.
+  await page.evaluate(() => (MessagePort.prototype.postMessage = () => undefined));
+  await openSection(page, 'Contacts');
+  await say(owner, path, 'Doors are open');
+  await expect(button(await sections(page), /^Chat/)).toHaveText('Chat1');
+  expect(await ben.get(`${path}/chat`)).toMatchObject({ readSeq: 2 });
+});
+
 test('the badge clears on every device, and a draft outlives leaving the section @phone', async ({
   server,
   device,

@@ -56,6 +56,12 @@ function ToLatest({ onPress }: { onPress(): void }) {
   );
 }
 
+/** Its own component, so that leaving the chat does not wait for the list to be redrawn. */
+function MarksRead({ isInView }: { isInView: boolean }) {
+  useMarkRead(useIsFocused() && isInView);
+  return null;
+}
+
 export function MessageList({ rows, ref }: { rows: MessageRow[]; ref: Ref<MessageListHandle> }) {
   const list = useRef<FlashListRef<MessageRow>>(null);
   const { isAtFoot, hasOpened, hold, goToFoot, onDrawn, onScroll } = useFoot(list);
@@ -63,7 +69,6 @@ export function MessageList({ rows, ref }: { rows: MessageRow[]; ref: Ref<Messag
   const online = useOnline();
   const firstUnread = useFirstUnread();
   const quickStart = useQuickStart();
-  useMarkRead(useIsFocused() && hasOpened && isAtFoot);
   useImperativeHandle(ref, () => ({ goToLatest: goToFoot }));
 
   return (
@@ -90,6 +95,7 @@ export function MessageList({ rows, ref }: { rows: MessageRow[]; ref: Ref<Messag
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.content}
       />
+      <MarksRead isInView={hasOpened && isAtFoot} />
       {!isAtFoot && <ToLatest onPress={goToFoot} />}
     </View>
   );

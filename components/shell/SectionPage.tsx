@@ -1,6 +1,6 @@
 import { useDeferredValue, useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { InFront } from '../../hooks/ui/useIsInFront';
+import { InFront, InSight } from '../../hooks/ui/useIsInFront';
 import { useLayout } from '../../hooks/ui/useLayout';
 import type { PaneKey } from '../../utils/access/panes';
 import { OUT_OF_SIGHT } from '../ui/layout/outOfSight';
@@ -33,9 +33,11 @@ export function SectionPage({
   return (
     <View aria-hidden={!isInFront} style={[StyleSheet.absoluteFill, !isInFront && OUT_OF_SIGHT]}>
       <InFront value={isToldInFront}>
-        <PageChrome value={chrome}>
-          <Recoverable>{children}</Recoverable>
-        </PageChrome>
+        <InSight value={isInFront && isToldInFront}>
+          <PageChrome value={chrome}>
+            <Recoverable>{children}</Recoverable>
+          </PageChrome>
+        </InSight>
       </InFront>
     </View>
   );

@@ -9,7 +9,7 @@ import { useServices } from '../auth/useServices';
 import { useAction } from '../ui/useAction';
 import { useEventId, useIsViewingAs, useMe, useZone } from '../book/useBook';
 import { useIsAppActive } from '../ui/useIsAppActive';
-import { useIsInFront } from '../ui/useIsInFront';
+import { useIsInFront, useIsInSight } from '../ui/useIsInFront';
 import { useOutbox, type OutboxItem } from '../book/useOutbox';
 import { useOnline } from '../auth/useSession';
 
@@ -81,7 +81,7 @@ export function useMarkRead(isInView: boolean): void {
   const last = useChat((chat) => (chat.isFetched ? completeUpTo(chat) : 0));
   const isAppActive = useIsAppActive();
   const isViewingAs = useIsViewingAs();
-  const isReading = useIsInFront() && isInView && isAppActive && !isViewingAs;
+  const isReading = useIsInSight() && isInView && isAppActive && !isViewingAs;
   useEffect(() => {
     if (isReading && last > 0) markRead(eventId);
   }, [markRead, eventId, isReading, last]);
