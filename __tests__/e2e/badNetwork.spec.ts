@@ -15,6 +15,7 @@ import {
   test as base,
   text,
 } from './fixtures';
+import { routeOnce } from './routeOnce';
 
 const test = base.extend({
   async line({ server }, provide) {
@@ -87,7 +88,7 @@ test('with no signal the producer adds a task, moves a moment and runs late; aft
   await inspect(page, 'offline-times');
   expect(frames).toHaveLength(1);
 
-  await page.route('**/edits', (route) => route.fetch().then(() => route.abort()), { times: 1 });
+  await routeOnce(page, '**/edits', (route) => route.fetch().then(() => route.abort()));
   await page.context().setOffline(false);
   await expect(text(second, 'Tape the stage')).toHaveCount(1);
   await openSection(second, 'Timeline');

@@ -15,6 +15,7 @@ import {
   test,
   text,
 } from './fixtures';
+import { routeOnce } from './routeOnce';
 
 const chatPath = (event) => `/events/${event.id}/chat`;
 const list = (page) => page.getByRole('region', { name: 'Messages' });
@@ -191,7 +192,7 @@ test('pictures and documents open for those who may see them, and text stays tex
     buffer: Buffer.from('MZ'),
   });
   await expect(text(page, 'This type of file is not allowed')).toBeVisible();
-  await page.route('**/attachments', (route) => route.abort(), { times: 1 });
+  await routeOnce(page, '**/attachments', (route) => route.abort());
   await attach(page, 'Photo', {
     name: 'Stage.png',
     mimeType: 'image/png',

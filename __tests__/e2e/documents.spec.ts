@@ -16,6 +16,7 @@ import {
   test,
   text,
 } from './fixtures';
+import { routeOnce } from './routeOnce';
 
 const EVERYONE = { visibleRoles: ['team', 'client', 'supplier'] };
 const PLAN = { name: 'Plan.pdf', mimeType: 'application/pdf', buffer: seatingPlan() };
@@ -316,7 +317,7 @@ test("a captive portal's page or half a file never counts as saved", async ({ se
     { headers: { [API_HEADER]: '1' }, body: bytes.subarray(0, 500) },
   ]) {
     const asked = page.waitForResponse('**/api/files/*');
-    await page.route('**/api/files/*', (route) => route.fulfill(reply), { times: 1 });
+    await routeOnce(page, '**/api/files/*', (route) => route.fulfill(reply));
     await button(page, 'Save Plan.pdf for offline').click();
     await asked;
     await expect(row(page, 'Plan.pdf')).toContainText('Not saved yet');

@@ -1,6 +1,7 @@
 import { newEvent } from '../support/client';
 import { at, changeMoments } from '../support/runSheets';
 import { button, expect, field, heading, inspect, openSection, pageAction, test, text } from './fixtures';
+import { routeOnce } from './routeOnce';
 
 const summary = (page) => page.getByRole('region', { name: 'Timeline changes' });
 const allChanges = (page) => page.getByRole('dialog', { name: /changed/ });
@@ -118,7 +119,7 @@ test('a delay is checked, survives a lost reply without doubling, and is undone'
   await field(page, 'Number of minutes').fill('7');
   await inspect(page, 'early');
 
-  await page.route('**/edits', (route) => route.fetch().then(() => route.abort()), { times: 1 });
+  await routeOnce(page, '**/edits', (route) => route.fetch().then(() => route.abort()));
   await button(page, 'Move 1 moment').click();
   await expect(text(page, 'Cake and coffee is 7 min early. 1 moment moved.')).toBeVisible();
   await expect.poll(cakeStart).toBe(at('21:38'));
