@@ -159,7 +159,9 @@ export function createSync(scope: Scope, api: Api, books: Books) {
 
     start(): void {
       scope.onStop(() => socket?.close());
-      scope.onStop(connectionStore.subscribe(({ online }) => (online ? scope.retryNow() : socket?.close())));
+      scope.onStop(
+        connectionStore.subscribe(({ online }) => (online ? scope.reconnected() : socket?.close())),
+      );
       scope.onStop(
         woke.on(() => {
           doubtSocket();

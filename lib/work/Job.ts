@@ -42,7 +42,7 @@ export class Job {
     for (let seen; seen !== this.running;) await (seen = this.running);
   }
 
-  /** For work that lasts, and has just proved itself: its next failure starts from the shortest wait. */
+  /** Its next failure starts from the shortest wait, as when work that lasts has just proved itself. */
   resetWait(): void {
     this.failures = 0;
   }

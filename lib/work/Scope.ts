@@ -36,6 +36,12 @@ export class Scope {
     for (const job of this.started) job.retryNow();
   }
 
+  /** Failures without a connection say nothing of the new one, so a reply that is lost now costs no long wait. */
+  reconnected(): void {
+    for (const job of this.started) job.resetWait();
+    this.retryNow();
+  }
+
   /** Clean-ups run last first, so a service can still use those that it was built on. */
   onStop(cleanUp: () => unknown): void {
     this.cleanUps.unshift(cleanUp);
