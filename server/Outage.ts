@@ -14,12 +14,14 @@ export class Outage extends Error {
   }
 }
 
+export const codeOf = (error: unknown): string => String((error as { code?: unknown } | undefined)?.code);
+
 const DISK_CODES = /^(ENOSPC|EDQUOT|EFBIG|EROFS|EIO|SQLITE_FULL|SQLITE_IOERR.*|SQLITE_READONLY.*)$/;
 
 /** The outage that an error stands for, if any. The disk's errors come from too many calls to wrap each. */
 export function asOutage(error: unknown): Outage | undefined {
   if (error instanceof Outage) return error;
-  const code = String((error as { code?: unknown } | undefined)?.code);
+  const code = codeOf(error);
   if (DISK_CODES.test(code)) return new Outage('disk', error);
   return code.startsWith('SQLITE_BUSY') ? new Outage('database', error) : undefined;
 }

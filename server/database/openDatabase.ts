@@ -1,6 +1,6 @@
 import { join } from 'node:path';
 import type { SelectQueryBuilder } from 'kysely';
-import { Outage } from '../Outage';
+import { codeOf, Outage } from '../Outage';
 import type { Settings } from '../settings';
 import { migrate } from './migrate';
 import type { Db, Tables } from './tables';
@@ -77,9 +77,7 @@ export async function openDatabase(settings: Location, onError: (error: unknown)
     await database.close();
     if (!(error instanceof Outage)) throw error;
     const { cause } = error;
-    const advice = UNKNOWN_AUTHORITY.test(String((cause as { code?: unknown }).code))
-      ? NAME_THE_AUTHORITY
-      : '';
+    const advice = UNKNOWN_AUTHORITY.test(codeOf(cause)) ? NAME_THE_AUTHORITY : '';
     throw new Error(`Cannot open the database that DATABASE_URL names.${advice}`, { cause });
   }
   return database;

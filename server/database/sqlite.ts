@@ -3,6 +3,7 @@ import { dirname } from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { CompiledQuery, Kysely, sql } from 'kysely';
 import { inTurns } from '../inTurns';
+import { codeOf } from '../Outage';
 import type { BookWrite, Database, Row } from './openDatabase';
 import { sharingCommits } from './sharingCommits';
 import { ReadingDialect } from './sqliteDialect';
@@ -10,9 +11,6 @@ import { REPLACING_RECORDS, type Db, type Tables } from './tables';
 
 const CLAIM = 'update events set revision = ? where id = ? and revision = ?';
 const SAVE = `insert into records ("eventId", kind, id, revision, data) values (?, ?, ?, ?, ?) ${REPLACING_RECORDS}`;
-
-/** Not told by its class: the native module keeps the first that it was given, and Jest makes one for each file. */
-const codeOf = (error: unknown) => String((error as { code?: unknown } | undefined)?.code);
 
 async function advance({ eventId, revision, records }: BookWrite, trx: Db): Promise<boolean> {
   const run = (text: string, ...values: unknown[]) => trx.executeQuery(CompiledQuery.raw(text, values));
@@ -48,6 +46,7 @@ export function openSqlite(path: string): Database {
         return work(connection, rowsOf).finally(() => sql`rollback`.execute(connection));
       }),
     claiming: (query) => query,
+    // Not by class: the native module keeps the first that it was given, and Jest makes one for each file.
     isDuplicateKey: (error) => /^SQLITE_CONSTRAINT_(UNIQUE|PRIMARYKEY)$/.test(codeOf(error)),
     isMissingParent: (error) => codeOf(error) === 'SQLITE_CONSTRAINT_FOREIGNKEY',
     openChannel: async () => null,
